@@ -50,6 +50,22 @@ test('contacts share an adultKey only when name and phone both match', async () 
   assert.notEqual(await getAdultKey({ name: 'Rosa Ortíz', phone: '(555) 010-9999' }), adultKey);
 });
 
+test('a contact’s valid dates are plain days', async () => {
+  const camper = await camp.createCamper();
+  await camp.createContact(camper, { validDates: [camp.today] });
+  assert.deepEqual((await getRosterEntry(camper)).collectors[0].validDates, [camp.today]);
+});
+
+test('a status in the roster equals the one in the scan’s reply', async () => {
+  const camper = await camp.createCamper();
+  const scan = await postScan(volunteer, 'in', camper);
+  const { body } = await volunteer.api.get('/gate/roster');
+  assert.deepEqual(
+    body.camperDays.find(({ camperId }) => camperId === camper.id),
+    scan.body.camperDay,
+  );
+});
+
 test('a camper whose session is closed today is not expected', async () => {
   const weekendSession = await camp.createSession({ weekdays: [0, 6] });
   const group = await camp.createGroup('Owls', weekendSession.id);

@@ -21,6 +21,11 @@ function sendResult(response: Response, route: Route, result: unknown): void {
     const { content, contentType, downloadName } = result as FileReply;
     if (downloadName) response.attachment(downloadName);
     response.type(contentType).send(content);
+  } else if (Buffer.isBuffer(result)) {
+    response
+      .status(route.status ?? 200)
+      .type('json')
+      .send(result);
   } else {
     response.status(route.status ?? 200).json(route.response.parse(result));
   }

@@ -18,8 +18,9 @@ type RouteContext<R extends Route> = ParsedRouteInput<R> & {
 } & (R['access'] extends 'public' ? unknown : { principal: Principal }) &
   (R extends { upload: object } ? { file: UploadedFile } : unknown);
 
+/** A Buffer is JSON that the handler has already passed through `route.response`. */
 type RouteResult<R extends Route> = R['response'] extends z.ZodType
-  ? z.input<R['response']>
+  ? z.input<R['response']> | Buffer
   : R['response'] extends 'file'
     ? FileReply
     : void;

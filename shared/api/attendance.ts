@@ -17,14 +17,17 @@ import { defineRoute } from './route';
 
 const MAX_CLOCK_OFFSET_MS = 100 * 365 * 86_400_000;
 
+/** A read of the whole camp formats its instants in SQL, which is much faster. */
+const dayInstantSchema = instantOutputSchema.or(z.string()).nullable();
+
 /** One camper's status on one day. A higher `version` replaces a lower one. */
 export const camperDaySchema = z.object({
   camperId: z.string(),
   day: z.string(),
   version: z.number(),
   status: z.enum(ATTENDANCE_STATUSES),
-  checkedInAt: instantOutputSchema.nullable(),
-  checkedOutAt: instantOutputSchema.nullable(),
+  checkedInAt: dayInstantSchema,
+  checkedOutAt: dayInstantSchema,
   collectorName: z.string().nullable(),
 });
 export type CamperDay = z.output<typeof camperDaySchema>;

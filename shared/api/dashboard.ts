@@ -13,7 +13,7 @@ const dateQuerySchema = z.strictObject({ date: daySchema.optional() });
 const dayAttendanceSchema = camperDaySchema.omit({ camperId: true, day: true });
 export type DayAttendance = z.output<typeof dayAttendanceSchema>;
 
-export const dashboardCamperSchema = camperNameSchema.extend({
+const dashboardCamperSchema = camperNameSchema.extend({
   groupId: z.string().nullable(),
   groupName: z.string().nullable(),
   expected: z.boolean(),

@@ -44,6 +44,7 @@ function buildSample(schema, fieldName = '', item = FIRST_ITEM) {
   if (schema instanceof z.ZodPipe) {
     return buildInner(schema.in.type === 'transform' ? schema.out : schema.in);
   }
+  if (schema instanceof z.ZodUnion) return buildInner(schema.options[0]);
   if (schema instanceof z.ZodObject) {
     return mapValues(schema.shape, (field, name) => buildSample(field, name, item));
   }

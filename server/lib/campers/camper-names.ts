@@ -16,7 +16,7 @@ export const camperNameColumns = {
   portraitKey: campers.portraitKey,
 };
 
-type CamperNameRow = Pick<typeof campers.$inferSelect, keyof typeof camperNameColumns>;
+export type CamperNameRow = Pick<typeof campers.$inferSelect, keyof typeof camperNameColumns>;
 
 export function toCamperName({ id, firstName, lastName, portraitKey }: CamperNameRow): CamperName {
   return { id, firstName, lastName, thumbUrl: buildThumbUrl('camper', id, portraitKey) };

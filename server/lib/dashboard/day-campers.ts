@@ -1,19 +1,21 @@
-import { and, count, eq, isNotNull, isNull, or, sql, type SQL } from 'drizzle-orm';
-import type * as z from 'zod';
-import type { dashboardCamperSchema } from '@shared/api/dashboard';
+import { and, count, eq, isNotNull, isNull, sql, type SQL } from 'drizzle-orm';
+import type { DashboardCamper, DayAttendance } from '@shared/api/dashboard';
 import type { CountedCamper, GroupMember } from '@shared/attendance/counts';
-import { ABSENT_STATE } from '@shared/attendance/day-state';
 import { absences, followUps } from '@shared/tables/absences';
 import { camperDays } from '@shared/tables/attendance';
 import { campers } from '@shared/tables/campers';
 import { groups } from '@shared/tables/sessions';
 import { buildCamperAccessCondition, restrictToParent } from '../access/camper-scope';
 import type { Principal } from '../access/principal';
-import { camperNameColumns, toCamperName } from '../campers/camper-names';
+import { dayAttendanceFields } from '../attendance/camper-day-fields';
+import { listDayRoster, listFullDayRoster, type DayRosterEntry } from '../campers/day-roster';
 import { buildExpectedCondition, selectGroupsOnDay } from '../campers/enrollment-conditions';
 import type { Executor } from '../core/database';
+import { selectUnmappedRows } from '../core/select-unmapped';
 
-type DayCamper = z.input<typeof dashboardCamperSchema> & { canReadStatus: boolean };
+type DayCamper = DashboardCamper & { canReadStatus: boolean };
+type StatusRow = Omit<DayCamper, keyof DayRosterEntry | 'attendance'> &
+  DayAttendance & { id: string };
 
 /** The outcome of the day's last call about the enclosing query's camper. */
 function buildLastOutcome(day: string): SQL<DayCamper['followUpOutcome']> {
@@ -56,53 +58,83 @@ export async function listCountedCampers(
   );
 }
 
-async function selectDayCampers(
+function listStatusRows(
   db: Executor,
   principal: Principal,
   day: string,
-  condition: SQL | undefined,
-): Promise<DayCamper[]> {
-  const groupsOnDay = selectGroupsOnDay(db, day);
-  const rows = await db
-    .select({
-      camper: camperNameColumns,
-      camperDay: camperDays,
-      outcome: buildLastOutcome(day),
+  condition: SQL,
+): Promise<StatusRow[]> {
+  return selectUnmappedRows<StatusRow>(
+    db,
+    {
+      ...dayAttendanceFields,
+      id: campers.id,
+      followUpOutcome: buildLastOutcome(day),
       absenceReported: buildAbsenceReported(day),
-      groupId: groups.id,
-      groupName: groups.name,
-      expected: buildExpectedCondition(day, principal.camp.timeZone),
       canReadStatus: buildCamperAccessCondition(principal, 'camper.readStatus'),
       canFollowUp: buildCamperAccessCondition(principal, 'absence.followUp'),
-    })
-    .from(campers)
-    .leftJoin(camperDays, and(eq(camperDays.day, day), eq(camperDays.camperId, campers.id)))
-    .leftJoin(groupsOnDay, eq(groupsOnDay.camperId, campers.id))
-    .leftJoin(groups, eq(groups.id, groupsOnDay.groupId))
-    .where(condition)
-    .orderBy(campers.searchName, campers.id);
+    },
+    sql`${campers}
+      left join ${camperDays} on ${camperDays.day} = ${day} and ${camperDays.camperId} = ${campers.id}
+      where ${condition}`,
+  );
+}
 
-  return rows.map(({ camper, camperDay, outcome, ...details }) => ({
-    ...toCamperName(camper),
-    ...details,
-    followUpOutcome: details.canFollowUp ? outcome : null,
-    attendance: camperDay ?? { ...ABSENT_STATE, version: 0 },
-  }));
+/** Lists every property, because spreading thousands of rows is several times slower. */
+function toDayCamper(entry: DayRosterEntry, row: StatusRow): DayCamper {
+  return {
+    id: entry.id,
+    firstName: entry.firstName,
+    lastName: entry.lastName,
+    thumbUrl: entry.thumbUrl,
+    groupId: entry.groupId,
+    groupName: entry.groupName,
+    expected: entry.expected,
+    absenceReported: row.absenceReported,
+    canReadStatus: row.canReadStatus,
+    canFollowUp: row.canFollowUp,
+    followUpOutcome: row.canFollowUp ? row.followUpOutcome : null,
+    attendance: {
+      version: row.version,
+      status: row.status,
+      checkedInAt: row.checkedInAt,
+      checkedOutAt: row.checkedOutAt,
+      collectorName: row.collectorName,
+    },
+  };
+}
+
+/** The entries of `roster` that have a row in `statusRows`, in the roster's order. */
+function joinStatuses(roster: readonly DayRosterEntry[], statusRows: StatusRow[]): DayCamper[] {
+  const rowsById = new Map(statusRows.map((row) => [row.id, row]));
+  return roster.flatMap((entry) => {
+    const row = rowsById.get(entry.id);
+    return row ? toDayCamper(entry, row) : [];
+  });
 }
 
 /** The campers who are expected on `day` or have an event on it. */
-export function listDayCampers(
+export async function listDayCampers(
   db: Executor,
   principal: Principal,
   day: string,
 ): Promise<DayCamper[]> {
-  const isExpected = buildExpectedCondition(day, principal.camp.timeZone);
-  return selectDayCampers(db, principal, day, or(isExpected, isNotNull(camperDays.camperId)));
+  const { timeZone } = principal.camp;
+  const isListed = sql`${isNotNull(camperDays.camperId)} or ${buildExpectedCondition(day, timeZone)}`;
+  const [roster, statusRows] = await Promise.all([
+    listFullDayRoster(db, timeZone, day),
+    listStatusRows(db, principal, day, isListed),
+  ]);
+  return joinStatuses(roster, statusRows);
 }
 
 /** The principal's own active campers today, with the access of a parent. */
-export function listLinkedCampers(db: Executor, principal: Principal): Promise<DayCamper[]> {
+export async function listLinkedCampers(db: Executor, principal: Principal): Promise<DayCamper[]> {
   const parent = restrictToParent(principal);
-  const isLinked = buildCamperAccessCondition(parent, 'family.readHome');
-  return selectDayCampers(db, parent, parent.today, and(isLinked, isNull(campers.archivedAt)));
+  const isListed = sql`${buildCamperAccessCondition(parent, 'family.readHome')} and ${isNull(campers.archivedAt)}`;
+  const [roster, statusRows] = await Promise.all([
+    listDayRoster(db, parent.camp.timeZone, parent.today, isListed),
+    listStatusRows(db, parent, parent.today, isListed),
+  ]);
+  return joinStatuses(roster, statusRows);
 }

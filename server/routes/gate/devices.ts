@@ -1,12 +1,12 @@
 import { gateRoutes } from '@shared/api/gate';
 import { listEvents } from '../../lib/attendance/event-replies';
 import { listGateDevices, recordDeviceReport } from '../../lib/attendance/gate-devices';
-import { getGateRoster } from '../../lib/attendance/gate-roster';
+import { getGateRosterJson } from '../../lib/attendance/gate-roster';
 import { handleRoute } from '../handle-route';
 
 export const deviceHandlers = [
   handleRoute(gateRoutes.getRoster, ({ services, principal, query }) =>
-    getGateRoster(services, principal, query.revision),
+    getGateRosterJson(services, principal, query.revision),
   ),
 
   handleRoute(gateRoutes.listOwnScans, ({ services, principal, query }) => {
