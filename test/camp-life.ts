@@ -11,7 +11,7 @@ export function getCampInstant(camp, dayOffset: number, clockTime: string) {
   return toInstant(addDays(camp.today, dayOffset), clockTime, camp.timeZone).toISOString();
 }
 
-async function getSuccessBody(request) {
+export async function getSuccessBody(request) {
   const { status, text, body } = await request;
   assert.ok(status < 300, `Setup request failed with ${status}: ${text}`);
   return body;

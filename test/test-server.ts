@@ -34,7 +34,15 @@ export async function startTestServer(
   overrides: Partial<Dependencies> = {},
   webApp?: RequestHandler,
 ) {
-  const environment = await createTestEnvironment();
+  return startServerInEnvironment(await createTestEnvironment(), overrides, webApp);
+}
+
+/** `environment` comes from `createTestEnvironment`, and `stop` destroys it. */
+export async function startServerInEnvironment(
+  environment,
+  overrides: Partial<Dependencies> = {},
+  webApp?: RequestHandler,
+) {
   const settings = parseSettings(environment.variables);
   const [logLines, sentMail, sentPushes, deviceTokens] = [[], [], [], []];
   const logger = createLogger('debug', {
@@ -74,6 +82,7 @@ export async function startTestServer(
   const anonymousApi = createApiClient(baseUrl);
   return {
     services: server.services,
+    httpServer: server.httpServer,
     db,
     clock,
     settings,
