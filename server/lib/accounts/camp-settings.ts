@@ -5,7 +5,7 @@ import { users } from '@shared/tables/accounts';
 import { campSettings, type CampSettings } from '@shared/tables/camp-settings';
 import type { Principal } from '../access/principal';
 import { needsTotpSetup } from '../access/totp-requirement';
-import { recordAudit } from '../audit/record-audit';
+import { recordAudits } from '../audit/record-audit';
 import type { Executor } from '../core/database';
 import { createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
@@ -50,10 +50,15 @@ export async function updateCampSettings(
     }
 
     await tx.update(campSettings).set(settings).where(eq(campSettings.id, settings.id));
-    for (const field of Object.keys(changes) as (keyof CampSettingsFields)[]) {
-      const summary = describeChange(field, settings);
-      await recordAudit(tx, principal, { category: 'camp', summary });
-    }
+    const changedFields = Object.keys(changes) as (keyof CampSettingsFields)[];
+    await recordAudits(
+      tx,
+      principal,
+      changedFields.map((field) => ({
+        category: 'camp',
+        summary: describeChange(field, settings),
+      })),
+    );
     return settings;
   });
 

@@ -21,14 +21,18 @@ interface AuditEntry {
   targetUserId?: string;
 }
 
-export async function recordAudit(
+export async function recordAudits(
   db: Executor,
   actor: AuditActor,
-  entry: AuditEntry,
+  entries: AuditEntry[],
 ): Promise<void> {
-  await db
-    .insert(auditEntries)
-    .values({ ...entry, at: actor.now, actorId: actor.userId, ipAddress: actor.ipAddress });
+  if (entries.length === 0) return;
+  const actorFields = { at: actor.now, actorId: actor.userId, ipAddress: actor.ipAddress };
+  await db.insert(auditEntries).values(entries.map((entry) => ({ ...actorFields, ...entry })));
+}
+
+export function recordAudit(db: Executor, actor: AuditActor, entry: AuditEntry): Promise<void> {
+  return recordAudits(db, actor, [entry]);
 }
 
 /** An open screen refetches every minute, so a read that repeats a recent line adds none. */

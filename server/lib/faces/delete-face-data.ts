@@ -1,7 +1,7 @@
 import { and, eq, inArray } from 'drizzle-orm';
 import { faceProfiles, faceReferences, learnedFaces } from '@shared/tables/faces';
 import { photoTags } from '@shared/tables/photo-tags';
-import { recordAudit } from '../audit/record-audit';
+import { recordAudits } from '../audit/record-audit';
 import type { Transaction } from '../core/database';
 import { enqueueJob } from '../queue/job';
 import { removeReferenceImagesJob } from './matching-jobs';
@@ -47,9 +47,15 @@ export async function deleteFaceData(
   if (imageKeys.length > 0) {
     await enqueueJob(tx, removeReferenceImagesJob, { imageKeys }, { priority: 'urgent' });
   }
-  for (const { camperId } of profiles) {
-    await recordAudit(tx, { now }, { category: 'consent', summary: 'Deleted face data', camperId });
-  }
+  await recordAudits(
+    tx,
+    { now },
+    profiles.map(({ camperId }) => ({
+      category: 'consent',
+      summary: 'Deleted face data',
+      camperId,
+    })),
+  );
   return {
     referenceCount: references.length,
     templateCount: references.length + (learned.rowCount ?? 0),

@@ -7,7 +7,7 @@ import { campers, enrollments, parentLinks } from '@shared/tables/campers';
 import { photoTags } from '@shared/tables/photo-tags';
 import { albums, announcedTags, photos } from '@shared/tables/photos';
 import { groups } from '@shared/tables/sessions';
-import { enqueueAlert, type Alert } from '../alerts/enqueue-alert';
+import { enqueueAlerts, type Alert } from '../alerts/enqueue-alert';
 import type { Executor, Transaction } from '../core/database';
 import type { Services } from '../core/services';
 import { defineJob, enqueueJobs } from '../queue/job';
@@ -166,7 +166,7 @@ export async function sendAlbumAlerts(
     }
     const alerts = await claimAlerts(tx, album);
     if (alerts.length === 0) return null;
-    for (const alert of alerts) await enqueueAlert(tx, alert);
+    await enqueueAlerts(tx, alerts);
     await tx.update(albums).set({ alertedAt: now }).where(eq(albums.id, albumId));
     return album;
   });
