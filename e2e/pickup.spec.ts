@@ -148,3 +148,30 @@ test('a Director approves a contact from the notice on the staff home', async ({
   await clickButton(page, 'Approve');
   await expect(getVisibleText(parentPage, 'May collect any day')).toBeVisible();
 });
+
+test('under a custody stop a parent’s profile leaves name and photo to the office', async ({
+  camp,
+  openPage,
+}) => {
+  const { coParent, camper } = await createFamily(camp);
+  await camp.createCustodyRestriction(camper);
+  const page = await openPage(coParent, '/profile');
+  await expect(page.getByText('Only the camp office can change your name or photo')).toBeVisible();
+  await expect(page.getByRole('button', { name: 'Choose photo' })).toHaveCount(0);
+  await checkScreen(page, 'profile-identity-locked');
+  await fillFields(page, { Phone: '(555) 010-4000' });
+  await clickButton(page, 'Save');
+  await expect(page.getByTestId('toast')).toContainText('Profile saved');
+});
+
+test('a Director changes the photo of a parent under a custody stop', async ({
+  camp,
+  openPage,
+}) => {
+  const { parent, camper } = await createFamily(camp);
+  await camp.createCustodyRestriction(camper);
+  const page = await openPage(camp.director, `/users/${parent.id}/edit`);
+  await choosePortrait(page, 204);
+  await expect(page.locator(`img[src*="/users/${parent.id}/portrait"]`)).toBeVisible();
+  await checkScreen(page, 'user-edit-portrait');
+});

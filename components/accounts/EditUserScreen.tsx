@@ -1,13 +1,38 @@
 import type { ReactNode } from 'react';
+import { useAction } from '@/hooks/useAction';
 import { useApiForm } from '@/hooks/useApiForm';
 import { useApiQuery } from '@/hooks/useApiQuery';
 import { callApi } from '@/lib/api/call-api';
+import type { PickedFile } from '@/lib/device/picked-file';
 import { goBack } from '@/lib/navigation';
 import { userContactSchema, userRoutes, type User } from '@shared/api/users';
 import { FormLoader, FormScreen } from '../form/FormScreen';
 import { TextField } from '../form/TextField';
+import { Card } from '../kit/Card';
+import { PhotoPicker } from '../kit/PhotoPicker';
+import { Text } from '../kit/Text';
 
 const TITLE = 'Edit details';
+
+function PortraitCard({ user }: { user: User }): ReactNode {
+  const uploadPortrait = useAction(
+    (file: PickedFile) => callApi(userRoutes.uploadPortrait, { params: { id: user.id } }, { file }),
+    { successMessage: 'Photo saved' },
+  );
+  return (
+    <Card>
+      <PhotoPicker
+        name={user.name}
+        imagePath={user.thumbUrl}
+        loading={uploadPortrait.isPending}
+        onPick={uploadPortrait.run}
+      />
+      <Text variant="secondary">
+        Gate staff compare a parent’s photo with the adult at pickup, so be sure who it shows.
+      </Text>
+    </Card>
+  );
+}
 
 function EditUserForm({ user }: { user: User }): ReactNode {
   const form = useApiForm({
@@ -19,6 +44,7 @@ function EditUserForm({ user }: { user: User }): ReactNode {
   });
   return (
     <FormScreen title={TITLE} form={form}>
+      <PortraitCard user={user} />
       <TextField control={form.control} name="name" label="Name" kind="name" autoComplete="off" />
       <TextField
         control={form.control}

@@ -253,3 +253,59 @@ test('the gate roles cannot fetch a pending contact’s photo', async () => {
   const { body } = await EDITS.photo(`/pickup-contacts/${(await addContact(parent)).id}`);
   assert.equal((await staff.api.get(body.thumbUrl)).status, 403);
 });
+
+const OFFICE_MESSAGE = 'Only the camp office can change your name or photo. Please contact them.';
+const getGatePortraitUrl = async ({ id }) =>
+  (await getGateCamper(staff, camper)).collectors.find((collector) => collector.id === id).thumbUrl;
+
+const custodyStops = {
+  'a “Do not release to” entry': () => postRestriction(),
+  'a parent who may not collect': () => setMayCollect(false),
+};
+for (const [description, createStop] of Object.entries(custodyStops)) {
+  test(`with ${description}, a parent cannot change their own name`, async () => {
+    await createStop();
+    const { status, body } = await parent.api.patch('/me', { name: 'Tess Long' });
+    assert.deepEqual([status, body.error?.message], [409, OFFICE_MESSAGE]);
+  });
+
+  test(`with ${description}, a parent cannot change their own portrait`, async () => {
+    await createStop();
+    const { status } = await parent.api.upload('/me/portrait', await createTestImage());
+    assert.deepEqual([status, await getGatePortraitUrl(parent)], [409, null]);
+  });
+}
+
+test('under a custody stop a parent still changes their phone number', async () => {
+  await postRestriction();
+  const { body } = await parent.api.patch('/me', { name: parent.name, phone: '555-010-3000' });
+  assert.deepEqual([body.phone, body.identityLocked], ['555-010-3000', true]);
+});
+
+test('a parent changes their name again once the custody stop is lifted', async () => {
+  const { body: restriction } = await postRestriction();
+  await director.api.delete(`/custody-restrictions/${restriction.id}`);
+  assert.equal((await parent.api.patch('/me', { name: 'Jordan Vega' })).status, 200);
+});
+
+test('under a custody stop a Director changes a parent’s name', async () => {
+  await postRestriction();
+  await director.api.patch(`/users/${parent.id}`, { name: 'Jordan Vega' });
+  assert.deepEqual(await listCollectorNames(camp, camper), ['Alex Rivera', 'Jordan Vega']);
+});
+
+test('under a custody stop a Director changes a parent’s portrait', async () => {
+  await postRestriction();
+  const { body } = await director.api.upload(
+    `/users/${parent.id}/portrait`,
+    await createTestImage(),
+  );
+  assert.equal(await getGatePortraitUrl(parent), body.thumbUrl);
+});
+
+test('a Director whose own child has a custody stop changes their own name', async () => {
+  const directorParent = await camp.createUser('director');
+  camper = await camp.createCamper({ parents: [directorParent] });
+  await postRestriction();
+  assert.equal((await directorParent.api.patch('/me', { name: 'Dana Vega' })).status, 200);
+});

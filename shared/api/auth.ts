@@ -53,6 +53,8 @@ export const currentUserSchema = z.object({
   thumbUrl: z.string().nullable(),
   role: z.enum(ROLES).nullable(),
   hasParentLinks: z.boolean(),
+  /** A linked camper has a custody stop, so only a Director changes the name or portrait. */
+  identityLocked: z.boolean(),
   totpEnabled: z.boolean(),
   /** The camp requires an authenticator, and the user can do nothing else until it is set up. */
   needsTotpSetup: z.boolean(),

@@ -4,6 +4,9 @@ import { IMAGE_UPLOAD, imageUrlsSchema } from './fields';
 import { defineRoute } from './route';
 import { userContactSchema } from './users';
 
+export const IDENTITY_LOCKED_MESSAGE =
+  'Only the camp office can change your name or photo. Please contact them.';
+
 /** One of the two is required, unless the security status says that the sign-in is recent. */
 const identityProofSchema = z.strictObject({
   currentPassword: secretSchema.optional(),

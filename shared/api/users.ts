@@ -5,7 +5,9 @@ import {
   emailSchema,
   idParamsSchema,
   idSchema,
+  IMAGE_UPLOAD,
   imageQuerySchema,
+  imageUrlsSchema,
   instantOutputSchema,
   listOf,
   nameSchema,
@@ -107,6 +109,15 @@ export const userRoutes = {
     access: 'user.manage',
     params: idParamsSchema,
     response: 'empty',
+  }),
+  uploadPortrait: defineRoute({
+    method: 'POST',
+    path: '/users/:id/portrait',
+    access: 'user.manage',
+    params: idParamsSchema,
+    upload: IMAGE_UPLOAD,
+    response: imageUrlsSchema,
+    status: 201,
   }),
   /** For the user and for the gate roles. */
   getPortrait: defineRoute({

@@ -7,6 +7,7 @@ import { needsTotpSetup } from '../access/totp-requirement';
 import type { Executor } from '../core/database';
 import { requireRow } from '../core/errors';
 import { buildThumbUrl } from '../media/image-urls';
+import { isIdentityLocked } from '../pickup/identity-lock';
 
 export async function getCurrentUser(db: Executor, userId: string): Promise<CurrentUser> {
   const { user, linkCount, ...details } = requireRow(
@@ -24,5 +25,17 @@ export async function getCurrentUser(db: Executor, userId: string): Promise<Curr
   const thumbUrl = buildThumbUrl('user', user.id, user.portraitKey);
   const { id, email, name, phone, role, totpEnabled } = user;
   const hasParentLinks = linkCount > 0;
-  return { id, email, name, phone, role, totpEnabled, thumbUrl, hasParentLinks, ...details };
+  const identityLocked = hasParentLinks && (await isIdentityLocked(db, user, userId));
+  return {
+    id,
+    email,
+    name,
+    phone,
+    role,
+    totpEnabled,
+    thumbUrl,
+    hasParentLinks,
+    identityLocked,
+    ...details,
+  };
 }

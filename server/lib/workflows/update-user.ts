@@ -16,6 +16,7 @@ import type { Transaction } from '../core/database';
 import { createConflictError } from '../core/errors';
 import type { Services } from '../core/services';
 import { syncParentAuthorizations } from '../pickup/authorizations';
+import { assertIdentityEditable } from '../pickup/identity-lock';
 import { replaceUserGroups } from '../sessions/user-groups';
 
 const DIRECTOR_COUNT_LOCK_ID = 7_461_002;
@@ -79,6 +80,7 @@ export async function updateUser(
     const changes = getChangedFields(previous, fields);
     const isRoleOrActiveChanged = 'role' in changes || 'active' in changes;
     if (changes.email) await assertEmailChangeable(tx, principal, userId, changes.email);
+    if (changes.name) await assertIdentityEditable(tx, principal, userId);
 
     await updateUserRow(tx, userId, changes);
     if (previous.role === 'director' && isRoleOrActiveChanged) await assertDirectorRemains(tx);

@@ -8,7 +8,7 @@ import {
 } from '../../lib/accounts/credentials';
 import { getCurrentUser } from '../../lib/accounts/current-user';
 import { getSecurityStatus } from '../../lib/accounts/identity-proof';
-import { replaceOwnPortrait } from '../../lib/accounts/portraits';
+import { replaceUserPortrait } from '../../lib/accounts/portraits';
 import { updateUser } from '../../lib/workflows/update-user';
 import { handleRoute } from '../handle-route';
 
@@ -19,7 +19,7 @@ export const ownAccountHandlers = [
   }),
 
   handleRoute(ownAccountRoutes.uploadPortrait, ({ services, principal, file }) =>
-    replaceOwnPortrait(services, principal, file.content),
+    replaceUserPortrait(services, principal, principal.userId, file.content),
   ),
 
   handleRoute(ownAccountRoutes.getSecurityStatus, ({ services, principal }) =>

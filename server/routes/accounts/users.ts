@@ -1,7 +1,7 @@
 import { userRoutes } from '@shared/api/users';
 import { resetTotp } from '../../lib/accounts/credentials';
 import { inviteUser, resendInvitation } from '../../lib/accounts/invite-user';
-import { readUserPortrait } from '../../lib/accounts/portraits';
+import { readUserPortrait, replaceUserPortrait } from '../../lib/accounts/portraits';
 import { getUser, listUsers } from '../../lib/accounts/user-directory';
 import { updateUser } from '../../lib/workflows/update-user';
 import { handleRoute } from '../handle-route';
@@ -26,6 +26,10 @@ export const userHandlers = [
 
   handleRoute(userRoutes.resetTotp, ({ services, principal, params }) =>
     resetTotp(services, principal, params.id),
+  ),
+
+  handleRoute(userRoutes.uploadPortrait, ({ services, principal, params, file }) =>
+    replaceUserPortrait(services, principal, params.id, file.content),
   ),
 
   handleRoute(userRoutes.getPortrait, ({ services, principal, params, query }) =>
