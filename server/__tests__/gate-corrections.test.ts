@@ -2,6 +2,8 @@ import assert from 'node:assert/strict';
 import { after, beforeEach, test } from 'node:test';
 import { buildQueuedFields, listOpenFlags, postScan } from '@/test/scans';
 import { startTestCamp, TEST_START_TIME } from '@/test/test-server';
+import { attendanceFlags } from '@shared/tables/attendance';
+import { flagOpenCheckIns } from '../lib/attendance/open-check-ins';
 
 const NEXT_MORNING = '2027-07-06T08:00:00-07:00';
 
@@ -65,6 +67,22 @@ test('yesterday’s open check-in is flagged', async () => {
     flags.map(({ kind, event }) => [kind, event.id]),
     [['missing_check_out', checkIn.id]],
   );
+});
+
+test('once open check-ins are flagged, looking for more writes nothing', async () => {
+  camp.clock.set(NEXT_MORNING);
+  await listOpenFlags(staff, camper);
+  await assert.doesNotReject(
+    camp.db.transaction((tx) => flagOpenCheckIns(tx, '2027-07-06'), { accessMode: 'read only' }),
+  );
+});
+
+test('a flag that a concurrent check-out did not see is removed', async () => {
+  await postScan(staff, 'out', camper, { parentId: parent.id });
+  const flag = { eventId: checkIn.id, kind: 'missing_check_out', urgent: false };
+  await camp.insertRow(attendanceFlags, flag);
+  camp.clock.set(NEXT_MORNING);
+  assert.deepEqual(await listOpenFlags(staff, camper), []);
 });
 
 test('a manual check-out for yesterday clears that flag', async () => {
