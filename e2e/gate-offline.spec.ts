@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { listOpenFlags, postScan } from '@/test/scans';
 import { checkScreen } from './support/check-screen';
 import { expect, getConfirmButton, listEvents, test } from './support/gate-fixtures';
 
@@ -113,6 +114,35 @@ test('scans queue when the network claims to be up but requests hang', async ({
   await Promise.all(hangingRoutes.map((route) => route.continue()));
   await expect(page.getByText('1 unsent scan')).toHaveCount(0);
   expect(await listEvents(camp)).toHaveLength(1);
+});
+
+test('a clock that is set back offline does not hide a release to a removed contact', async ({
+  camp,
+  family,
+  staff,
+  openGate,
+}) => {
+  await postScan(staff, 'in', family.maya);
+  const page = await openGate({ permissions: [] });
+  // Installing the fake clock resets `performance.now()`, so the app has to start after it.
+  await page.clock.install();
+  await page.reload();
+  await expect(page.getByText('Roster updated just now')).toBeVisible();
+  await page.getByRole('tab', { name: 'Check-out' }).click();
+  await page.context().setOffline(true);
+  await camp.director.api.delete(`/pickup-contacts/${family.contact.id}`);
+  await page.clock.fastForward(60_000);
+  await page.clock.setSystemTime(Date.now() - 3_600_000);
+  await page.getByRole('button', { name: family.maya.name }).click();
+  await page.getByRole('radio', { name: 'Rosa Ortiz' }).click();
+  await getConfirmButton(page).click();
+  await expect(page.getByTestId('toast')).toContainText('Queued');
+
+  await page.clock.setSystemTime(Date.now());
+  await page.context().setOffline(false);
+  await expect
+    .poll(() => listOpenFlags(staff, family.maya))
+    .toMatchObject([{ kind: 'unauthorized_collector' }]);
 });
 
 test('two tabs share one queue and lose no scan', async ({ camp, family, openGate }) => {

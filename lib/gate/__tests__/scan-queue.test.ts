@@ -91,6 +91,18 @@ test('a queued scan carries the clock offset that the device knew when it scanne
   ]);
 });
 
+test('a scan keeps its true time when the clock is set back offline', async () => {
+  await openGate('down');
+  await advanceTime(10 * 60_000);
+  jest.setSystemTime(Date.now() - 3_600_000);
+  network.clockOffsetMs = 3_600_000;
+  await checkIn(maya);
+  await restoreNetwork();
+  expect(listPostedScans()).toMatchObject([
+    { at: '2027-07-06T14:10:00.000Z', clockOffsetMs: 3_600_000 },
+  ]);
+});
+
 test('after a 401 the next scanner sends the scan under the first scanner’s id', async () => {
   const gate = await openGate('up');
   const rejectSignIn = () => {
