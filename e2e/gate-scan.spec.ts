@@ -1,11 +1,23 @@
 import { eq } from 'drizzle-orm';
 import { syncPickupAuthorizations } from '@/server/lib/pickup/authorizations';
-import { postScan } from '@/test/scans';
+import { buildQueuedFields, listOpenFlags, postScan } from '@/test/scans';
 import { pickupContacts } from '@shared/tables/pickup';
 import { checkScreen } from './support/check-screen';
-import { expect, getConfirmButton, listEvents, test } from './support/gate-fixtures';
+import { expect, getConfirmButton, listEvents, test as gateTest } from './support/gate-fixtures';
 
 const LIVE_UPDATE = { timeout: 5000 };
+
+const test = gateTest.extend({
+  /** Checks `camper` in, then scans their badge in Check-out mode. */
+  openCheckOutSheet: async ({ staff, openGate, showCode }, provide) => {
+    await provide(async (camper, gateOptions = {}) => {
+      await postScan(staff, 'in', camper);
+      const page = await openGate({ mode: 'Check-out', ...gateOptions });
+      await showCode(camper.badgeCode);
+      return page;
+    });
+  },
+});
 
 test('acceptance 2: a scanned check-in moves the dashboard and the parent’s home', async ({
   family,
@@ -49,13 +61,9 @@ test('acceptance 3: a second scan says "Already checked in" and stores nothing',
 test('acceptance 4: with no adult chosen, Confirm waits for a reason', async ({
   camp,
   family,
-  staff,
-  openGate,
-  showCode,
+  openCheckOutSheet,
 }) => {
-  await postScan(staff, 'in', family.maya);
-  const page = await openGate({ mode: 'Check-out' });
-  await showCode(family.maya.badgeCode);
+  const page = await openCheckOutSheet(family.maya);
   await expect(getConfirmButton(page)).toBeDisabled();
   await checkScreen(page, 'gate-check-out');
   await page.getByLabel('Adult’s name').fill('Tom Baker');
@@ -77,11 +85,10 @@ test('acceptance 4: with no adult chosen, Confirm waits for a reason', async ({
     ]);
 });
 
-test('siblings check out in one step', async ({ camp, family, staff, openGate, showCode }) => {
+test('siblings check out in one step', async ({ camp, family, staff, openCheckOutSheet }) => {
   const { maya, leo, parent } = family;
-  for (const camper of [maya, leo]) await postScan(staff, 'in', camper);
-  const page = await openGate({ mode: 'Check-out', user: await camp.createUser('volunteer') });
-  await showCode(maya.badgeCode);
+  await postScan(staff, 'in', leo);
+  const page = await openCheckOutSheet(maya, { user: await camp.createUser('volunteer') });
   await page.getByRole('radio', { name: 'Elena Rivera' }).click();
   await page.getByRole('checkbox', { name: 'Leo Rivera' }).click();
   await checkScreen(page, 'gate-siblings');
@@ -97,9 +104,7 @@ test('siblings check out in one step', async ({ camp, family, staff, openGate, s
 test('a custody stop shows the restricted adult', async ({
   camp,
   family,
-  staff,
-  openGate,
-  showCode,
+  openCheckOutSheet,
   storePortrait,
 }) => {
   const camper = await camp.createCamper({
@@ -112,9 +117,7 @@ test('a custody stop shows the restricted adult', async ({
     relationship: 'Uncle',
   });
   await camp.createCustodyRestriction(camper, { photoKey: await storePortrait(6) });
-  await postScan(staff, 'in', camper);
-  const page = await openGate({ mode: 'Check-out' });
-  await showCode(camper.badgeCode);
+  const page = await openCheckOutSheet(camper);
   await expect(page.getByRole('alert')).toContainText(
     /Custody stop.*Do not release to.*Victor Hale/,
   );
@@ -124,13 +127,9 @@ test('a custody stop shows the restricted adult', async ({
 test('a contact removed a moment before Confirm stops the release', async ({
   camp,
   family,
-  staff,
-  openGate,
-  showCode,
+  openCheckOutSheet,
 }) => {
-  await postScan(staff, 'in', family.maya);
-  const page = await openGate({ mode: 'Check-out' });
-  await showCode(family.maya.badgeCode);
+  const page = await openCheckOutSheet(family.maya);
   await page.getByRole('radio', { name: 'Rosa Ortiz' }).click();
   // Bypasses the API, whose live event would update the open sheet first.
   await camp.db.transaction(async (tx) => {
@@ -143,6 +142,25 @@ test('a contact removed a moment before Confirm stops the release', async ({
   await page.getByRole('button', { name: 'I understand' }).click();
   await expect(page.getByRole('radio')).toHaveText([/Elena Rivera/]);
   expect(await listEvents(camp)).toHaveLength(1);
+});
+
+test('a camper whose check-in is queued on another device can be released', async ({
+  camp,
+  family,
+  staff,
+  openGate,
+  showCode,
+}) => {
+  const page = await openGate({ mode: 'Check-out', user: await camp.createUser('volunteer') });
+  await showCode(family.maya.badgeCode);
+  await page.getByRole('checkbox', { name: 'Maya is here and leaving now' }).click();
+  await page.getByRole('radio', { name: 'Elena Rivera' }).click();
+  await checkScreen(page, 'gate-missing-check-in');
+  await getConfirmButton(page).click();
+  await expect(page.getByTestId('toast')).toHaveText(/Maya Rivera checked out to Elena Rivera/);
+
+  const { body } = await postScan(staff, 'in', family.maya, buildQueuedFields(new Date(), 30));
+  expect([body.camperDay.status, await listOpenFlags(staff, family.maya)]).toEqual(['out', []]);
 });
 
 test('a camper who has left returns with a reason', async ({

@@ -21,6 +21,8 @@ export interface OpenScan {
   badgeCode?: string;
   /** Set for a return to camp, and for a check-out whose check-in the device cannot confirm. */
   conflict: string | null;
+  /** True when the server has confirmed `conflict`. */
+  isVerified: boolean;
   /** A retry after a lost reply must send the same id. Keyed by `getDraftKey`. */
   scanIds: Map<string, string>;
   isSubmitting?: boolean;
@@ -44,9 +46,9 @@ function announceResult(message: string, tone: 'success' | 'warning' | 'danger')
   playResultHaptic(tone);
 }
 
-/** Without the server's confirmation, another device may have checked the camper in. */
+/** Another device may have checked the camper in, and may not have sent that scan yet. */
 function canOverrideConflict(type: ScanType, { camper, isVerified }: CamperLookup): boolean {
-  return type === 'in' ? camper?.status === 'out' : !isVerified;
+  return type === 'in' ? camper?.status === 'out' : !isVerified || camper?.status === 'absent';
 }
 
 function identifyDraft({ scanIds }: OpenScan, draft: ScanDraft): IdentifiedDraft {
@@ -79,11 +81,12 @@ export function useScanFlow(type: ScanType): ScanFlow {
       setIsLookingUp(false);
     });
 
-    const { camper, conflict } = lookup;
+    const { camper, conflict, isVerified } = lookup;
     if (!camper) return announceResult(BADGE_NOT_RECOGNIZED, 'danger');
     if (conflict && !canOverrideConflict(type, lookup)) return announceResult(conflict, 'warning');
     if (camper.custodyStop && type === 'out') playResultHaptic('warning');
-    showScan({ type, camper, conflict, badgeCode: reference.badgeCode, scanIds: new Map() });
+    const { badgeCode } = reference;
+    showScan({ type, camper, conflict, isVerified, badgeCode, scanIds: new Map() });
   }
 
   async function confirmScans(drafts: ScanDraft[]): Promise<void> {

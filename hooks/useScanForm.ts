@@ -14,6 +14,8 @@ export interface ScanForm {
   collector: GateCollector | undefined;
   siblings: (Sibling & { isSelected: boolean })[];
   isReturning: boolean;
+  /** The user's word that a camper with no check-in is at the gate. */
+  isPresent: boolean;
   /** Whom to call, when the user's role may not give a reason for this scan. */
   reasonDenial: string | undefined;
   hasTypedText: boolean;
@@ -22,10 +24,11 @@ export interface ScanForm {
   toggleCollector(collectorId: string): void;
   toggleSibling(camperId: string): void;
   setIsReturning(isReturning: boolean): void;
+  setIsPresent(isPresent: boolean): void;
 }
 
 export function useScanForm(
-  { type, camper, badgeCode, conflict }: OpenScan,
+  { type, camper, badgeCode, conflict, isVerified }: OpenScan,
   campers: RosterCamper[],
 ): ScanForm {
   const scanner = useCurrentUser();
@@ -33,6 +36,7 @@ export function useScanForm(
   const [collectorId, setCollectorId] = useState<string | null>(null);
   const [siblingIds, setSiblingIds] = useState<string[]>([]);
   const [isReturning, setIsReturning] = useState(false);
+  const [isPresent, setIsPresent] = useState(false);
   const { control } = useForm({ defaultValues: { reason: '', collectorName: '' } });
   const reason = useWatch({ control, name: 'reason' }).trim();
   const collectorName = useWatch({ control, name: 'collectorName' }).trim() || undefined;
@@ -51,7 +55,12 @@ export function useScanForm(
   });
 
   function buildDrafts(): ScanDraft[] {
-    const draft = { type, camper, badgeCode };
+    const draft: ScanDraft = { type, camper, badgeCode };
+    if (type === 'out' && conflict) {
+      // The extra step keeps an arriving camper from being released by a scan in the wrong mode.
+      if (isVerified && !isPresent) return [];
+      draft.allowMissingCheckIn = true;
+    }
     if (type === 'in' && !conflict) return [draft];
     if (collector) {
       const siblingDrafts = siblings
@@ -70,6 +79,8 @@ export function useScanForm(
     siblings,
     isReturning,
     setIsReturning,
+    isPresent,
+    setIsPresent,
     reasonDenial: reasonViolation && VIOLATION_MESSAGES[reasonViolation],
     hasTypedText: Boolean(reason || collectorName),
     drafts: buildDrafts(),

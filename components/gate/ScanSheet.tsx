@@ -12,6 +12,7 @@ import { Dialog } from '../kit/Dialog';
 import { Column, Row } from '../kit/Layout';
 import { Text } from '../kit/Text';
 import { CustodyStopBanner } from './CustodyStopBanner';
+import { MissingCheckInFields } from './MissingCheckInFields';
 import { ReleaseFields } from './ReleaseFields';
 import { ReturnFields } from './ReturnFields';
 import { NotExpectedNotice, StaleRosterNotice } from './RosterNotices';
@@ -113,17 +114,8 @@ export function ScanSheet({ scan, campers, flow }: ScanSheetProps): ReactNode {
         isCompact={isCheckOut || camper.custodyStop || scan.conflict !== null}
       />
       <CustodyStopBanner camper={camper} />
-      {scan.conflict !== null && (
-        <Banner
-          tone="warning"
-          title={scan.conflict}
-          message={
-            isCheckOut
-              ? `This device is offline and may have missed a check-in. If ${camper.firstName} is here, go ahead.`
-              : undefined
-          }
-        />
-      )}
+      {isCheckOut && <MissingCheckInFields scan={scan} form={form} />}
+      {!isCheckOut && scan.conflict !== null && <Banner tone="warning" title={scan.conflict} />}
       {isCheckOut && <ReleaseFields camper={camper} form={form} />}
       {!isCheckOut &&
         (scan.conflict ? <ReturnFields form={form} /> : <NotExpectedNotice camper={camper} />)}

@@ -18,6 +18,7 @@ export interface ScanDraft {
   collectorName?: string;
   reason?: string;
   returning?: boolean;
+  allowMissingCheckIn?: boolean;
 }
 
 export type IdentifiedDraft = ScanDraft & { id: string };

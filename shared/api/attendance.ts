@@ -67,6 +67,8 @@ const scanFieldsSchema = z.strictObject({
   reason: optionalText(500),
   collectorName: optionalText(100),
   returning: z.boolean().default(false),
+  /** Accepts and flags a live check-out of an absent camper, whose check-in may still be queued. */
+  allowMissingCheckIn: z.boolean().optional(),
   /** The earlier time of a manual entry. */
   occurredAt: instantInputSchema.optional(),
 

@@ -202,6 +202,22 @@ describe('check-out', () => {
     expect(queryConfirmButton()).toBeDisabled();
   });
 
+  test('a camper with no check-in is released only once the user says that they are here', async () => {
+    await openCheckOutSheet({ status: 'absent' });
+    expect(screen.getByText('Not checked in today')).toBeVisible();
+    await pressControl('radio', /Elena Rivera/);
+    expect(queryConfirmButton()).toBeDisabled();
+    await pressControl('checkbox', 'Maya is here and leaving now');
+    await pressControl('button', 'Confirm check-out');
+    expect(listPostedScans()).toMatchObject([{ parentId: parent.id, allowMissingCheckIn: true }]);
+  });
+
+  test('a camper who is checked out gets "Already checked out" and no sheet', async () => {
+    await openCheckOutSheet({ status: 'out' });
+    expect(getToast()).toHaveTextContent(/Already checked out at 8:00 AM$/);
+    expect(queryConfirmButton()).toBeNull();
+  });
+
   test('a refusal stays on screen until it is acknowledged', async () => {
     await openGate({ status: 'in' });
     stubRoute(attendanceRoutes.recordScan, () => {
