@@ -1,6 +1,7 @@
 import assert from 'node:assert/strict';
 import { randomUUID } from 'node:crypto';
 import { after, beforeEach, test } from 'node:test';
+import { subMinutes } from 'date-fns/subMinutes';
 import { eq } from 'drizzle-orm';
 import { listPushBodies } from '@/test/camper-records';
 import { buildQueuedFields, listOpenFlags, postScan } from '@/test/scans';
@@ -228,4 +229,114 @@ test('a camper whose check-in arrives after archiving can still be checked out',
 test('a reason that ends in half an emoji is stored', async () => {
   const { body } = await postQueued(staff, 'in', 10, { reason: 'Late 🚌 \ud83d' });
   assert.equal(body.reason, 'Late 🚌 \ufffd');
+});
+
+/** The fields of a scan made `minutesAgo`, on a device whose clock is now `setbackMinutes` slow. */
+function buildSetbackFields(minutesAgo, setbackMinutes) {
+  const deviceNow = subMinutes(camp.clock.now(), setbackMinutes);
+  return { ...buildQueuedFields(deviceNow, minutesAgo), clockOffsetMs: 0, deviceId: randomUUID() };
+}
+
+test('a clock that was set back does not date a release before a revocation', async () => {
+  await postQueued(staff, 'in', 120);
+  await camp.revokeCollection(camper, parent);
+  camp.clock.advanceMinutes(30);
+  await postScan(volunteer, 'out', camper, { parentId: parent.id, ...buildSetbackFields(10, 60) });
+  assert.deepEqual(await listFlagKinds(), ['unauthorized_collector']);
+});
+
+test('a clock that was set back does not date a release before a custody stop', async () => {
+  await postQueued(staff, 'in', 120);
+  await camp.createCustodyRestriction(camper);
+  camp.clock.advanceMinutes(30);
+  await postScan(staff, 'out', camper, { reason: 'Aunt', ...buildSetbackFields(10, 60) });
+  assert.deepEqual(await listFlagKinds(), ['custody_stop']);
+});
+
+test('a clock that was set back a day does not make yesterday’s contact valid', async () => {
+  const contact = await camp.createContact(camper, { validDates: ['2027-07-05'] });
+  camp.clock.advanceMinutes(24 * 60);
+  const fields = { pickupContactId: contact.id, ...buildSetbackFields(10, 24 * 60) };
+  await postScan(staff, 'out', camper, fields);
+  assert.deepEqual(await listFlagKinds(parent), ['unauthorized_collector']);
+});
+
+test('a slow clock does not flag a release that precedes the revocation either way', async () => {
+  await postQueued(staff, 'in', 120);
+  await camp.revokeCollection(camper, parent);
+  await postScan(volunteer, 'out', camper, { parentId: parent.id, ...buildSetbackFields(10, 60) });
+  assert.deepEqual(await listFlagKinds(), []);
+});
+
+test('a release that syncs hours after a later revocation is not flagged', async () => {
+  await postQueued(staff, 'in', 120);
+  await camp.revokeCollection(camper, parent);
+  camp.clock.advanceMinutes(300);
+  await postScan(volunteer, 'out', camper, { parentId: parent.id, ...buildSetbackFields(301, 0) });
+  assert.deepEqual(await listFlagKinds(), []);
+});
+
+test('a clock that was reset after the release does not flag it', async () => {
+  await postQueued(staff, 'in', 120);
+  await camp.revokeCollection(camper, parent);
+  const deviceFields = { clockOffsetMs: 0, sentAt: '2001-01-01T00:00:00Z' };
+  await postQueued(volunteer, 'out', 10, { parentId: parent.id, ...deviceFields });
+  assert.deepEqual(await listFlagKinds(), []);
+});
+
+/** Each begins a custody stop and returns the function that lifts it. */
+const custodyStops = {
+  async 'a “Do not release to” entry'() {
+    const { id } = await camp.createCustodyRestriction(camper);
+    return () => camp.director.api.delete(`/custody-restrictions/${id}`);
+  },
+  async 'a parent who may not collect'() {
+    const path = `/campers/${camper.id}/parents/${parent.id}/may-collect`;
+    await camp.director.api.put(path, { mayCollect: false });
+    return () => camp.director.api.put(path, { mayCollect: true });
+  },
+};
+const releasesAroundStop = [
+  { timing: 'before', minutesAgo: 50, expectedKinds: [] },
+  { timing: 'during', minutesAgo: 30, expectedKinds: ['custody_stop'] },
+  { timing: 'after', minutesAgo: 10, expectedKinds: [] },
+];
+for (const [description, beginStop] of Object.entries(custodyStops)) {
+  for (const { timing, minutesAgo, expectedKinds } of releasesAroundStop) {
+    test(`a release ${timing} a since lifted stop for ${description} is judged as of its time`, async () => {
+      await postQueued(staff, 'in', 120);
+      const liftStop = await beginStop();
+      camp.clock.advanceMinutes(20);
+      await liftStop();
+      camp.clock.advanceMinutes(20);
+      await postQueued(staff, 'out', minutesAgo, { reason: 'Aunt' });
+      assert.deepEqual(await listFlagKinds(), expectedKinds);
+    });
+  }
+}
+
+const releaseWithoutCheckIn = (fields = {}) =>
+  postScan(volunteer, 'out', camper, { parentId: parent.id, allowMissingCheckIn: true, ...fields });
+
+test('a live release that allows a missing check-in is stored and flagged', async () => {
+  const { status, body } = await releaseWithoutCheckIn();
+  assert.deepEqual([status, body.camperDay?.status, body.flagged], [201, 'out', true]);
+  assert.deepEqual(await listFlagKinds(), ['missing_check_in']);
+});
+
+test('a live release with no check-in settles when the queued check-in arrives', async () => {
+  await releaseWithoutCheckIn();
+  const { body } = await postQueued(staff, 'in', 120);
+  assert.deepEqual([body.camperDay.status, await listFlagKinds()], ['out', []]);
+});
+
+test('allowing a missing check-in does not allow an unauthorized adult', async () => {
+  await camp.revokeCollection(camper, parent);
+  assert.equal((await releaseWithoutCheckIn()).body.error.code, 'unauthorized_collector');
+});
+
+test('allowing a missing check-in does not allow a second release', async () => {
+  await releaseWithoutCheckIn();
+  const { status, body } = await releaseWithoutCheckIn();
+  assert.deepEqual([status, body.error.message], [409, 'Already checked out at 12:00 PM']);
 });

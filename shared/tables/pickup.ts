@@ -75,6 +75,20 @@ export const collectionRevocations = pgTable(
   (table) => [primaryKey({ columns: [table.camperId, table.parentId] })],
 );
 
+/** The period of each deleted restriction and revocation. A queued scan can fall within one. */
+export const liftedCustodyStops = pgTable(
+  'lifted_custody_stops',
+  {
+    id: idColumn(),
+    camperId: uuid()
+      .notNull()
+      .references(() => campers.id),
+    beganAt: instantColumn().notNull(),
+    endedAt: instantColumn().notNull(),
+  },
+  (table) => [index().on(table.camperId)],
+);
+
 export const collectorKindEnum = pgEnum('collector_kind', ['parent', 'contact']);
 
 /** When each adult's permission to collect began and ended. The gate checks scans against it. */

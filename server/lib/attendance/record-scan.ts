@@ -1,7 +1,6 @@
 import { ApiError } from '@shared/api-error';
 import type { ParsedScan } from '@shared/api/attendance';
-import { resolveDay } from '@shared/attendance/day-state';
-import type { ViolationKind } from '@shared/attendance/flags';
+import type { ConflictKind, ViolationKind } from '@shared/attendance/flags';
 import {
   BADGE_NOT_RECOGNIZED,
   describeStatusConflict,
@@ -16,7 +15,7 @@ import type { Database, Transaction } from '../core/database';
 import { createConflictError, createForbiddenError, createNotFoundError } from '../core/errors';
 import type { Services } from '../core/services';
 import { buildScanAlert, isUnlistedRelease } from './attendance-alerts';
-import { buildEvent, type ScanContext } from './build-event';
+import { buildEvent } from './build-event';
 import { getScanReply, toEventReply, type ScanReply } from './event-replies';
 import { loadDay, type DaySnapshot, type EventRow, type StoredEvent } from './load-day';
 import {
@@ -27,6 +26,7 @@ import {
   type DayPlan,
 } from './reconcile-day';
 import { saveDay } from './save-day';
+import type { ScanContext } from './scan-context';
 import { resolveScanTime } from './scan-time';
 import { assertNoUrgentFlag, findUrgentAlert } from './urgent-flags';
 
@@ -73,14 +73,20 @@ function describeConflict(event: EventRow, dayEvents: StoredEvent[], timeZone: s
 }
 
 /** A live scan has not happened yet, so it is refused for any broken rule or new conflict. */
-function assertAcceptable(event: EventRow, dayEvents: StoredEvent[], timeZone: string): void {
+function assertAcceptable(
+  { principal, scan, snapshot }: ScanContext,
+  event: EventRow,
+  { resolved, removedFlags }: DayPlan,
+): void {
   if (event.violations[0]) throw createViolationError(event.violations[0]);
-  const countedEvents = dayEvents.filter(({ voided }) => !voided);
-  const conflictsBefore = resolveDay(countedEvents).conflicts;
-  const conflictsAfter = resolveDay([...countedEvents, event]).conflicts;
-  if ([...conflictsAfter].some(([eventId, kind]) => conflictsBefore.get(eventId) !== kind)) {
-    throw createConflictError(describeConflict(event, dayEvents, timeZone));
+  const isAllowed = (eventId: string, kind: ConflictKind): boolean =>
+    eventId === event.id
+      ? kind === 'missing_check_in' && scan.allowMissingCheckIn === true
+      : kind === resolveStoredDay(snapshot.events).conflicts.get(eventId);
+  if ([...resolved.conflicts].some(([eventId, kind]) => !isAllowed(eventId, kind))) {
+    throw createConflictError(describeConflict(event, snapshot.events, principal.camp.timeZone));
   }
+  assertNoUrgentFlag(removedFlags);
 }
 
 /** A request that lost a race is older than the event that won it. */
@@ -125,11 +131,9 @@ async function tryStoreScan(
   if (usesServerTime) time.at = orderAfterEvents(time.at, snapshot.events);
   const context = { principal, scan, time, snapshot };
   const event: StoredEvent = { voided: false, flags: [], ...(await buildEvent(db, context)) };
-  if (!scan.queued) assertAcceptable(event, snapshot.events, timeZone);
-
   const dayEvents = [...snapshot.events, event];
   const plan = planDay(dayEvents, day < principal.today);
-  if (!scan.queued) assertNoUrgentFlag(plan.removedFlags);
+  if (!scan.queued) assertAcceptable(context, event, plan);
 
   const change = await saveDay(db, {
     snapshot,
@@ -153,13 +157,16 @@ export async function recordScan(
   const { event, dayEvents, change } = outcome;
   if (change) publishDayChange(services, change);
 
-  if (resolveStoredDay(dayEvents).supersededBy.has(event.id)) {
+  const { supersededBy } = change?.resolved ?? resolveStoredDay(dayEvents);
+  if (supersededBy.has(event.id)) {
     const message = describeConflict(event, dayEvents, principal.camp.timeZone);
     throw new ApiError(409, 'conflict_flagged', message);
   }
-  if (!change || scan.queued) return getScanReply(db, principal, event.id);
+  if (!change || scan.queued || change.addedFlags.length > 0) {
+    return getScanReply(db, principal, event.id);
+  }
 
-  // A new live scan is the caller's own and has no flag, so its reply needs no further query.
+  // A new live scan with no flag is the caller's own, so its reply needs no further query.
   const details = {
     byUserName: principal.name,
     sentByUserName: null,

@@ -59,3 +59,15 @@ export async function resolveScanTime(
   const at = await keepDeviceOrder(db, { at: correctedTime, deviceId, sequence }, maxShiftMs);
   return { at: new Date(at), deviceTime, deviceId, sequence };
 }
+
+/**
+ * The time of a queued scan by the device's clock as it is now, when that is later than
+ * `correctedAt`. The clock has then been set back since the device measured `clockOffsetMs`, and
+ * the server cannot tell whether before or after the scan.
+ */
+export function findSetbackTime(scan: ParsedScan, correctedAt: Date, now: Date): Date | undefined {
+  // A `sentAt` before `at` shows that the clock was reset after the scan.
+  if (!scan.at || !scan.sentAt || scan.sentAt < scan.at) return undefined;
+  const time = now.getTime() - (scan.sentAt.getTime() - scan.at.getTime());
+  return time - correctedAt.getTime() > MAX_TRANSIT_MS ? new Date(time) : undefined;
+}

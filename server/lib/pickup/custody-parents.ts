@@ -5,6 +5,7 @@ import { collectionRevocations } from '@shared/tables/pickup';
 import { listParentIds, type ParentLinkKey } from '../campers/parent-links';
 import type { Executor, Transaction } from '../core/database';
 import { buildThumbUrl } from '../media/image-urls';
+import { recordLiftedStop } from './custody-stop';
 
 /** The linked parents, and the unlinked ones whose revocation still stands. */
 export async function listCustodyParents(db: Executor, camperId: string): Promise<CustodyParent[]> {
@@ -36,9 +37,15 @@ export async function insertRevocation(
   await tx.insert(collectionRevocations).values({ ...link, createdAt: now });
 }
 
-export async function deleteRevocation(tx: Transaction, link: ParentLinkKey): Promise<void> {
+export async function deleteRevocation(
+  tx: Transaction,
+  link: ParentLinkKey,
+  now: Date,
+): Promise<void> {
   const { camperId, parentId } = collectionRevocations;
-  await tx
+  const [revocation] = await tx
     .delete(collectionRevocations)
-    .where(and(eq(camperId, link.camperId), eq(parentId, link.parentId)));
+    .where(and(eq(camperId, link.camperId), eq(parentId, link.parentId)))
+    .returning();
+  if (revocation) await recordLiftedStop(tx, revocation, now);
 }

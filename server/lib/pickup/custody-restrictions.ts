@@ -14,7 +14,7 @@ import { replacePortrait } from '../media/replace-portrait';
 import { removeImage } from '../media/stored-images';
 import { syncPickupAuthorizations } from './authorizations';
 import { listCustodyParents } from './custody-parents';
-import { hasCustodyStop } from './custody-stop';
+import { hasCustodyStop, recordLiftedStop } from './custody-stop';
 import { isSameName } from './restricted-names';
 import { suspendContacts } from './suspend-contacts';
 
@@ -119,6 +119,7 @@ export async function deleteRestriction(
 ): Promise<void> {
   const photoKey = await runRestrictionTransaction(services, id, async (tx, restriction) => {
     await tx.delete(custodyRestrictions).where(eq(custodyRestrictions.id, id));
+    await recordLiftedStop(tx, restriction, principal.now);
     await auditRestriction(tx, principal, 'Deleted', restriction);
     await syncPickupAuthorizations(tx, [restriction.camperId], principal.now);
     return restriction.photoKey;

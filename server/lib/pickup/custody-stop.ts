@@ -1,7 +1,11 @@
-import { and, eq, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, eq, gt, lte, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
 import { campers } from '@shared/tables/campers';
-import { collectionRevocations, custodyRestrictions } from '@shared/tables/pickup';
-import { qualifyColumns, type Executor } from '../core/database';
+import {
+  collectionRevocations,
+  custodyRestrictions,
+  liftedCustodyStops,
+} from '@shared/tables/pickup';
+import { qualifyColumns, type Executor, type Transaction } from '../core/database';
 
 /** A query of the campers with a "do not release to" entry or a parent who may not collect. */
 export const CUSTODY_STOP_CAMPER_IDS = sql`
@@ -24,4 +28,27 @@ export function buildCustodyStopStart(): SQL<Date | null> {
 
 export async function hasCustodyStop(db: Executor, camperId: string): Promise<boolean> {
   return (await db.$count(campers, and(eq(campers.id, camperId), buildCustodyStopCondition()))) > 0;
+}
+
+/** Call it in every transaction that deletes a restriction or a revocation. */
+export async function recordLiftedStop(
+  tx: Transaction,
+  { camperId, createdAt }: { camperId: string; createdAt: Date },
+  now: Date,
+): Promise<void> {
+  await tx.insert(liftedCustodyStops).values({ camperId, beganAt: createdAt, endedAt: now });
+}
+
+/** True when a custody stop that has since been lifted was in force at `instant`. */
+export async function hadLiftedStop(
+  db: Executor,
+  camperId: string,
+  instant: Date,
+): Promise<boolean> {
+  const wasInForce = and(
+    eq(liftedCustodyStops.camperId, camperId),
+    lte(liftedCustodyStops.beganAt, instant),
+    gt(liftedCustodyStops.endedAt, instant),
+  );
+  return (await db.$count(liftedCustodyStops, wasInForce)) > 0;
 }

@@ -119,7 +119,7 @@ async function applyMayCollect(
 
   if (mayCollect) {
     await admitToPickupList(tx, principal, camper, parent);
-    await deleteRevocation(tx, link);
+    await deleteRevocation(tx, link, principal.now);
     await updateParentLink(tx, link, { mayCollect });
   } else {
     await insertRevocation(tx, link, principal.now);
