@@ -1,12 +1,7 @@
 import difference from 'lodash/difference.js';
 import { useState, type ReactNode } from 'react';
-import {
-  IMPORT_FIELD_LABELS,
-  IMPORT_FIELDS,
-  REQUIRED_IMPORT_FIELDS,
-  type ColumnMapping,
-  type ImportPreview,
-} from '@shared/api/imports';
+import type { ColumnMapping, ImportPreview } from '@shared/api/imports';
+import { IMPORT_FIELD_LABELS, IMPORT_FIELDS, REQUIRED_IMPORT_FIELDS } from '@shared/import-fields';
 import { formatCount } from '@shared/plural';
 import { FieldFrame } from '../form/FieldFrame';
 import { Card } from '../kit/Card';

@@ -16,7 +16,7 @@ import { detectDateOrder, parseBirthDate } from '../lib/imports/birth-dates';
 import { unifyGroupNames } from '../lib/imports/group-names';
 import { guessMapping } from '../lib/imports/guess-mapping';
 import { parseRoster } from '../lib/imports/parse-roster';
-import { readRosterTable } from '../lib/imports/reading/read-roster-table';
+import { readRosterFile } from '../lib/imports/read-roster-file';
 
 const TODAY = '2027-07-05';
 const HEADER_CELLS = ROSTER_HEADER.split(',');
@@ -24,7 +24,7 @@ const THEO = ['Theo', "O'Neil, Jr.", '2019-01-31', 'Herons'];
 const THEO_LINE = `Theo,"O'Neil, Jr.",2019-01-31,Herons`;
 
 async function parseFile({ content }, sheetName?) {
-  const { preview } = await parseRoster(await readRosterTable(content, sheetName), {
+  const { preview } = await parseRoster(await readRosterFile(content, sheetName), {
     defaultDateOrder: 'mdy',
     today: TODAY,
   });
@@ -156,7 +156,7 @@ test('a camper’s row is not mistaken for the header', async () => {
     `${THEO_LINE},Mother,Nut allergy`,
     THEO_LINE,
   ]);
-  assert.equal((await readRosterTable(content)).rows.length, 2);
+  assert.equal((await readRosterFile(content)).rows.length, 2);
 });
 
 test('a parent without an email address is a warning, not an error', async () => {
@@ -188,7 +188,7 @@ test('a formula error does not become a group', async () => {
 });
 
 test('a file without a header keeps its first camper', async () => {
-  const table = await readRosterTable(buildCsvFile([THEO_LINE]).content);
+  const table = await readRosterFile(buildCsvFile([THEO_LINE]).content);
   assert.deepEqual(table.columns, ['Column A', 'Column B', 'Column C', 'Column D']);
   assert.deepEqual(table.rows, [{ rowNumber: 1, cells: THEO }]);
 });
@@ -198,7 +198,7 @@ test('a workbook with two rosters offers both sheets', async () => {
     'Week 1': [HEADER_CELLS, THEO],
     'Week 2': [HEADER_CELLS, ['Ivy', ...THEO.slice(1)]],
   });
-  assert.deepEqual((await readRosterTable(file.content)).sheetNames, ['Week 1', 'Week 2']);
+  assert.deepEqual((await readRosterFile(file.content)).sheetNames, ['Week 1', 'Week 2']);
   assert.equal((await parseFile(file, 'Week 2'))[0].firstName, 'Ivy');
 });
 

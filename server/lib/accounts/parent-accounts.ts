@@ -1,7 +1,6 @@
-import { inArray } from 'drizzle-orm';
 import sortBy from 'lodash/sortBy.js';
 import { users } from '@shared/tables/accounts';
-import type { Executor } from '../core/database';
+import { isAnyOf, type Executor } from '../core/database';
 import { insertRows } from '../core/insert-rows';
 
 interface ParentDetails {
@@ -30,6 +29,6 @@ export async function findOrCreateParents(
   const rows = await db
     .select({ id: users.id, email: users.email })
     .from(users)
-    .where(inArray(users.email, emails));
+    .where(isAnyOf(users.email, emails));
   return new Map(rows.map((row) => [row.email, row.id]));
 }

@@ -2,7 +2,7 @@ import { and, eq, inArray, type SQL } from 'drizzle-orm';
 import { users } from '@shared/tables/accounts';
 import { parentLinks } from '@shared/tables/campers';
 import { collectionRevocations } from '@shared/tables/pickup';
-import type { Executor, Transaction } from '../core/database';
+import { isAnyOf, type Executor, type Transaction } from '../core/database';
 import { insertRows } from '../core/insert-rows';
 
 export interface ParentLinkKey {
@@ -15,11 +15,11 @@ export async function insertParentLinks(tx: Transaction, links: ParentLinkKey[])
   const camperIds = links.map((link) => link.camperId);
   const parentIds = links.map((link) => link.parentId);
   // A concurrent deactivation must either see these links or commit before them.
-  await tx.select({ id: users.id }).from(users).where(inArray(users.id, parentIds)).for('share');
+  await tx.select({ id: users.id }).from(users).where(isAnyOf(users.id, parentIds)).for('share');
   const revocations = await tx
     .select()
     .from(collectionRevocations)
-    .where(inArray(collectionRevocations.camperId, camperIds));
+    .where(isAnyOf(collectionRevocations.camperId, camperIds));
   const isRevoked = (link: ParentLinkKey): boolean =>
     revocations.some((row) => row.camperId === link.camperId && row.parentId === link.parentId);
   await insertRows(

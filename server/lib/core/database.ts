@@ -56,6 +56,11 @@ export function getDatabaseError(error: unknown): pg.DatabaseError | null {
   return cause instanceof pg.DatabaseError ? cause : null;
 }
 
+/** `inArray` for a long list: it sends one array, where Drizzle builds a parameter for each value. */
+export function isAnyOf(column: Column, values: readonly string[]): SQL {
+  return sql`${column} = any(${sql.param(values)})`;
+}
+
 /**
  * Drizzle omits table names from the top-level `sql` fields of a single-table select, which makes
  * a correlated subquery read its own table. Nesting the expression keeps the names.

@@ -1,10 +1,10 @@
-import { and, eq, gte, lte, sql } from 'drizzle-orm';
+import { and, eq, gte, lte } from 'drizzle-orm';
 import keyBy from 'lodash/keyBy.js';
 import type { PreviewRow } from '@shared/api/imports';
 import { formatFullName, normalizeSearchText } from '@shared/names';
 import { campers, enrollments } from '@shared/tables/campers';
 import { groups, sessions } from '@shared/tables/sessions';
-import type { Executor } from '../core/database';
+import { isAnyOf, type Executor } from '../core/database';
 import { requireRow } from '../core/errors';
 
 interface ExistingCamper {
@@ -48,7 +48,7 @@ async function findExistingCampers(
     )
     .leftJoin(groups, eq(groups.id, enrollments.groupId))
     .leftJoin(sessions, eq(sessions.id, groups.sessionId))
-    .where(sql`${campers.birthDate} = any(${sql.param(birthDates)}::date[])`)
+    .where(isAnyOf(campers.birthDate, birthDates))
     // Active campers sort last, and `keyBy` keeps the last match.
     .orderBy(campers.archivedAt);
   return keyBy(candidates, ({ searchName, birthDate }) => buildCamperKey(searchName, birthDate));

@@ -1,10 +1,10 @@
-import { eq, sql } from 'drizzle-orm';
+import { eq } from 'drizzle-orm';
 import type { PreviewRow } from '@shared/api/imports';
 import { formatFullName, splitSearchTerms } from '@shared/names';
 import { users } from '@shared/tables/accounts';
 import { campers } from '@shared/tables/campers';
 import { collectionRevocations } from '@shared/tables/pickup';
-import type { Executor } from '../core/database';
+import { isAnyOf, type Executor } from '../core/database';
 
 const MIN_SHORT_NAME_LENGTH = 3;
 const TITLES_AND_SUFFIXES = ['mr', 'mrs', 'ms', 'miss', 'dr', 'jr', 'sr'];
@@ -65,7 +65,7 @@ async function checkAddressOwners(db: Executor, rows: PreviewRow[]): Promise<voi
   const accounts = await db
     .select({ email: users.email, name: users.name })
     .from(users)
-    .where(sql`${users.email} = any(${sql.param(emails)}::text[])`);
+    .where(isAnyOf(users.email, emails));
   const ownerNames = new Map<string, string>();
   for (const { email, name } of [...accounts, ...parents]) {
     if (name && !ownerNames.has(email)) ownerNames.set(email, name);

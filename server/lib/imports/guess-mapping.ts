@@ -1,7 +1,8 @@
 import deburr from 'lodash/deburr.js';
 import difference from 'lodash/difference.js';
 import words from 'lodash/words.js';
-import type { ColumnMapping, ImportField } from '@shared/api/imports';
+import type { ColumnMapping } from '@shared/api/imports';
+import type { ImportField } from '@shared/import-fields';
 
 const MAX_HEADER_LENGTH = 100;
 

@@ -24,7 +24,7 @@ export async function createImport(
   if ((await db.$count(sessions, eq(sessions.id, sessionId))) === 0) {
     throw createValidationError('Choose a session', 'sessionId');
   }
-  const rosterTable = await readRosterFile({ content: file.content, sheetName });
+  const rosterTable = await readRosterFile(file.content, sheetName);
   const pendingImport = {
     id: randomUUID(),
     sessionId,

@@ -2,13 +2,9 @@ import truncate from 'lodash/truncate.js';
 import uniqBy from 'lodash/uniqBy.js';
 import type * as z from 'zod';
 import { emailSchema, nameSchema, phoneSchema } from '@shared/api/fields';
-import {
-  IMPORT_FIELD_LABELS,
-  type DateOrder,
-  type ImportField,
-  type PreviewRow,
-} from '@shared/api/imports';
+import type { DateOrder, PreviewRow } from '@shared/api/imports';
 import { medicalRoutes } from '@shared/api/medical';
+import { IMPORT_FIELD_LABELS, type ImportField } from '@shared/import-fields';
 import { parseBirthDate } from './birth-dates';
 
 type RowValues = Record<ImportField, string>;

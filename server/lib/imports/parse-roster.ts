@@ -1,13 +1,11 @@
 import { setImmediate } from 'node:timers/promises';
 import mapValues from 'lodash/mapValues.js';
+import type { DateOrder, ImportOptions, ImportPreview } from '@shared/api/imports';
 import {
   IMPORT_FIELD_LABELS,
   REQUIRED_IMPORT_FIELDS,
-  type DateOrder,
   type ImportField,
-  type ImportOptions,
-  type ImportPreview,
-} from '@shared/api/imports';
+} from '@shared/import-fields';
 import type { RosterTable } from '@shared/tables/imports';
 import { createValidationError } from '../core/errors';
 import { detectDateOrder } from './birth-dates';

@@ -1,10 +1,10 @@
-import { and, eq, inArray, isNotNull, isNull } from 'drizzle-orm';
+import { and, eq, isNotNull, isNull } from 'drizzle-orm';
 import differenceBy from 'lodash/differenceBy.js';
 import { users } from '@shared/tables/accounts';
 import { parentLinks } from '@shared/tables/campers';
 import { pickupAuthorizations, pickupContacts } from '@shared/tables/pickup';
 import { lockCampers } from '../campers/lock-campers';
-import type { Transaction } from '../core/database';
+import { isAnyOf, type Transaction } from '../core/database';
 import { insertRows } from '../core/insert-rows';
 
 export const PARENT_RELATIONSHIP = 'Parent';
@@ -23,7 +23,7 @@ async function listEligibleAdults(tx: Transaction, camperIds: string[]): Promise
     .innerJoin(users, eq(users.id, parentLinks.parentId))
     .where(
       and(
-        inArray(parentLinks.camperId, camperIds),
+        isAnyOf(parentLinks.camperId, camperIds),
         eq(parentLinks.mayCollect, true),
         eq(users.active, true),
         isNotNull(users.role),
@@ -38,7 +38,7 @@ async function listEligibleAdults(tx: Transaction, camperIds: string[]): Promise
       validDates: pickupContacts.validDates,
     })
     .from(pickupContacts)
-    .where(and(inArray(pickupContacts.camperId, camperIds), eq(pickupContacts.status, 'active')));
+    .where(and(isAnyOf(pickupContacts.camperId, camperIds), eq(pickupContacts.status, 'active')));
 
   const parentFields = { kind: 'parent', relationship: PARENT_RELATIONSHIP } as const;
   return [
@@ -48,28 +48,27 @@ async function listEligibleAdults(tx: Transaction, camperIds: string[]): Promise
 }
 
 /**
- * Ends and begins authorizations until they match who may collect these campers now. Call it in
- * every transaction that changes a parent link or a pickup contact.
+ * Ends and begins authorizations until they match who may collect these campers now. Each camper
+ * must be locked or inserted by `tx`.
  */
-export async function syncPickupAuthorizations(
+export async function reconcileAuthorizations(
   tx: Transaction,
   camperIds: string[],
   now: Date,
 ): Promise<void> {
-  await lockCampers(tx, camperIds);
   const eligible = await listEligibleAdults(tx, camperIds);
   const open = await tx
     .select()
     .from(pickupAuthorizations)
     .where(
-      and(inArray(pickupAuthorizations.camperId, camperIds), isNull(pickupAuthorizations.endedAt)),
+      and(isAnyOf(pickupAuthorizations.camperId, camperIds), isNull(pickupAuthorizations.endedAt)),
     );
 
   const endedIds = differenceBy(open, eligible, getAuthorizationKey).map((row) => row.id);
   await tx
     .update(pickupAuthorizations)
     .set({ endedAt: now })
-    .where(inArray(pickupAuthorizations.id, endedIds));
+    .where(isAnyOf(pickupAuthorizations.id, endedIds));
 
   const added = differenceBy(eligible, open, getAuthorizationKey);
   if (added.length > 0) {
@@ -79,6 +78,16 @@ export async function syncPickupAuthorizations(
       added.map((row) => ({ ...row, beganAt: now })),
     );
   }
+}
+
+/** Call it in every transaction that changes a parent link or a pickup contact. */
+export async function syncPickupAuthorizations(
+  tx: Transaction,
+  camperIds: string[],
+  now: Date,
+): Promise<void> {
+  await lockCampers(tx, camperIds);
+  await reconcileAuthorizations(tx, camperIds, now);
 }
 
 /** Call it in every transaction that changes a user's name, role or `active`. */

@@ -2,13 +2,8 @@ import { sql } from 'drizzle-orm';
 import chunk from 'lodash/chunk.js';
 import uniqBy from 'lodash/uniqBy.js';
 import zipWith from 'lodash/zipWith.js';
-import {
-  IMPORT_FIELD_LABELS,
-  type ImportOptions,
-  type ImportPreview,
-  type ImportResult,
-  type PreviewRow,
-} from '@shared/api/imports';
+import type { ImportOptions, ImportPreview, ImportResult, PreviewRow } from '@shared/api/imports';
+import { IMPORT_FIELD_LABELS } from '@shared/import-fields';
 import { formatCount } from '@shared/plural';
 import type { Principal } from '../access/principal';
 import { enqueueInvitations } from '../accounts/invitations';
@@ -17,13 +12,12 @@ import { recordAudit } from '../audit/record-audit';
 import { addAllergies } from '../campers/add-allergies';
 import { enrollCampers, insertCampers } from '../campers/insert-campers';
 import { lockCampers } from '../campers/lock-campers';
-import { insertParentLinks } from '../campers/parent-links';
 import type { Database, Transaction } from '../core/database';
 import { createValidationError } from '../core/errors';
 import { buildImportPreview, isValidRow } from '../imports/import-preview';
 import { getPendingImport, markImportCommitted } from '../imports/import-store';
 import { findOrCreateGroups } from '../sessions/find-or-create-groups';
-import { syncPickupAuthorizations } from '../pickup/authorizations';
+import { linkParents } from './link-parents';
 
 /** Building one statement blocks the event loop, so batches let scans run in between. */
 const BATCH_ROW_COUNT = 250;
@@ -67,9 +61,7 @@ async function insertBatch(
       .flatMap(({ email }) => parentIds.get(email) ?? [])
       .map((parentId) => ({ camperId, parentId })),
   );
-  if (links.length === 0) return [];
-  await insertParentLinks(tx, links);
-  await syncPickupAuthorizations(tx, camperIds, principal.now);
+  await linkParents(tx, links, principal.now);
   return [...parentIds.values()];
 }
 

@@ -1,5 +1,5 @@
 import { ApiError } from '@shared/api-error';
-import { MAX_IMPORT_ROWS } from '@shared/api/imports';
+import { MAX_IMPORT_ROWS } from '@shared/import-fields';
 import { formatCount } from '@shared/plural';
 import { createValidationError } from '../../core/errors';
 

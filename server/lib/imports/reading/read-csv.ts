@@ -2,15 +2,14 @@ import chardet from 'chardet';
 import { CsvError, parse, type Options } from 'csv-parse/sync';
 import iconv from 'iconv-lite';
 import sortBy from 'lodash/sortBy.js';
-import { MEGABYTE } from '@shared/api/fields';
-import { MAX_IMPORT_ROWS } from '@shared/api/imports';
+import { MAX_IMPORT_ROWS } from '@shared/import-fields';
 import type { SheetRow } from '@shared/tables/imports';
 import { createValidationError } from '../../core/errors';
 import { createRowLimitError } from './file-errors';
-import { countHeaderFields, HEADER_SEARCH_ROW_COUNT, toSheetRow } from './sheet';
+import { countHeaderFields, HEADER_SEARCH_ROW_COUNT, toSheetRow, type Sheet } from './sheet';
 
 const DELIMITERS = [',', ';', '\t'];
-const SAMPLE_BYTES = MEGABYTE;
+const SAMPLE_BYTES = 1_000_000;
 
 function decodeText(bytes: Buffer): string {
   return iconv.decode(bytes, chardet.detect(bytes) as string);
@@ -51,7 +50,7 @@ function findDelimiter(text: string): string | undefined {
   return sortBy(candidates, ['fieldCount', 'columnCount']).at(-1)?.delimiter;
 }
 
-export function readCsvRows(content: Buffer): SheetRow[] {
+function readRows(content: Buffer): SheetRow[] {
   if (content.length > SAMPLE_BYTES) {
     // Decoding megabytes takes seconds, so the row limit is first checked on the file's start.
     const sample = decodeText(content.subarray(0, SAMPLE_BYTES));
@@ -67,4 +66,8 @@ export function readCsvRows(content: Buffer): SheetRow[] {
       `Row ${rowNumber} has a quotation mark that is unclosed or out of place.`,
     );
   }
+}
+
+export function readCsvSheets(content: Buffer): Sheet[] {
+  return [{ format: 'csv', name: '', rows: readRows(content) }];
 }

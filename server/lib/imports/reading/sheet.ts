@@ -1,5 +1,5 @@
 import maxBy from 'lodash/maxBy.js';
-import { REQUIRED_IMPORT_FIELDS } from '@shared/api/imports';
+import { REQUIRED_IMPORT_FIELDS } from '@shared/import-fields';
 import type { SheetRow } from '@shared/tables/imports';
 import { createValidationError } from '../../core/errors';
 import { guessMapping } from '../guess-mapping';

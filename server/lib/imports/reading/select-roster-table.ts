@@ -1,13 +1,10 @@
-import { fileTypeFromBuffer } from 'file-type';
 import maxBy from 'lodash/maxBy.js';
 import times from 'lodash/times.js';
-import { MAX_IMPORT_ROWS } from '@shared/api/imports';
+import { MAX_IMPORT_ROWS } from '@shared/import-fields';
 import type { RosterTable, SheetRow } from '@shared/tables/imports';
 import { createValidationError } from '../../core/errors';
 import { isDateLike } from '../birth-dates';
-import { createRowLimitError, createUnreadableFileError } from './file-errors';
-import { readCsvRows } from './read-csv';
-import { readWorkbookSheets } from './read-workbook';
+import { createRowLimitError } from './file-errors';
 import {
   cleanText,
   countHeaderFields,
@@ -15,17 +12,6 @@ import {
   HEADER_SEARCH_ROW_COUNT,
   type Sheet,
 } from './sheet';
-
-const ZIP_SIGNATURE = 'PK\x03\x04';
-
-async function readSheets(content: Buffer): Promise<Sheet[]> {
-  if (content.toString('latin1', 0, ZIP_SIGNATURE.length) === ZIP_SIGNATURE) {
-    return readWorkbookSheets(content);
-  }
-  const fileType = await fileTypeFromBuffer(content);
-  if (fileType && /^(application|image)\//.test(fileType.mime)) throw createUnreadableFileError();
-  return [{ format: 'csv', name: '', rows: readCsvRows(content) }];
-}
 
 /** "A" for index 0 and "AA" for index 26. */
 function getColumnLetters(index: number): string {
@@ -65,10 +51,9 @@ function countSheetFields(sheet: Sheet): number {
   return header ? countHeaderFields(header) : 0;
 }
 
-/** Reads the sheet `sheetName`, or by default the first sheet with the most known column names. */
-export async function readRosterTable(content: Buffer, sheetName?: string): Promise<RosterTable> {
-  if (content.length === 0) throw createValidationError('This file is empty.');
-  const tables = (await readSheets(content))
+/** Takes the sheet `sheetName`, or by default the first sheet with the most known column names. */
+export function selectRosterTable(sheets: Sheet[], sheetName?: string): RosterTable {
+  const tables = sheets
     .map((sheet) => ({
       name: cleanText(sheet.name),
       fieldCount: countSheetFields(sheet),

@@ -1,7 +1,8 @@
 import { ApiError } from '@shared/api-error';
 import type { RosterTable } from '@shared/tables/imports';
-import { createUnreadableFileError } from '../lib/imports/reading/file-errors';
-import { readRosterTable } from '../lib/imports/reading/read-roster-table';
+import { createUnreadableFileError } from './file-errors';
+import { selectRosterTable } from './select-roster-table';
+import type { Sheet } from './sheet';
 
 export interface RosterTask {
   content: Uint8Array;
@@ -12,9 +13,12 @@ export interface RosterTask {
 export type RosterResult =
   { table: RosterTable } | { refusal: Pick<ApiError, 'status' | 'code' | 'message'> };
 
-export default async function readRoster(task: RosterTask): Promise<RosterResult> {
+export function runRosterTask(
+  task: RosterTask,
+  readSheets: (content: Buffer) => Sheet[],
+): RosterResult {
   try {
-    return { table: await readRosterTable(Buffer.from(task.content), task.sheetName) };
+    return { table: selectRosterTable(readSheets(Buffer.from(task.content)), task.sheetName) };
   } catch (error) {
     // The parsers throw plain errors for a damaged file.
     const { status, code, message } =
