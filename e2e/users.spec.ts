@@ -116,3 +116,22 @@ test('a Director filters the audit trail', async ({ camp, openPage }) => {
   await clickButton(page, 'Clear filters');
   await expect(roleLine).toBeVisible();
 });
+
+test('a Director invites everyone who is not invited yet', async ({ camp, openPage }) => {
+  const parents = await Promise.all(
+    ['Ana Ruiz', 'Ben Ruiz'].map((name) => camp.createUser('parent', { name, lastSignInAt: null })),
+  );
+  await camp.createCamper({ parents });
+  const page = await openPage(camp.director, '/users');
+  await expect(page.getByText('2 people not invited yet')).toBeVisible();
+  await checkScreen(page, 'users-uninvited');
+  await clickButton(page, 'Invite all');
+  await expect(page.getByText('Invite 2 people?')).toBeVisible();
+  await checkScreen(page, 'users-invite-all');
+  await clickButton(page, 'Send invitations');
+
+  await expect(page.getByText('not invited yet')).toBeHidden();
+  await expect
+    .poll(() => camp.sentMail.map(({ to }) => to).sort())
+    .toEqual(parents.map(({ email }) => email).sort());
+});

@@ -15,6 +15,7 @@ import { ListScreen } from '../kit/ListScreen';
 import { toOptions, type Option } from '../kit/option';
 import { Select } from '../kit/Select';
 import { Text } from '../kit/Text';
+import { InviteAllBanner } from './InviteAllBanner';
 import { USER_STATUS_PILLS, UserStatusPill } from './UserStatusPill';
 
 const ROLE_OPTIONS = toOptions({ all: 'Everyone', ...ROLE_LABELS });
@@ -65,6 +66,7 @@ export function UsersScreen(): ReactNode {
       query={useApiList(userRoutes.list, { query }, { keepPrevious: true })}
       header={
         <>
+          <InviteAllBanner />
           <Grid minColumnWidth={400}>
             <SearchInput
               label="Search by name or email"

@@ -40,7 +40,7 @@ export function ResultStep({
             message={
               result.invited > 0
                 ? `Sending ${formatCount(result.invited, 'invitation')}.`
-                : 'No invitations were sent.'
+                : 'No invitations were sent. You can invite everyone from Users & roles.'
             }
           />
           <Button

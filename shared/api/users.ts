@@ -103,6 +103,24 @@ export const userRoutes = {
     response: 'empty',
     status: 202,
   }),
+  /** Counts the users whom `inviteAll` would invite. */
+  countUninvited: defineRoute({
+    method: 'GET',
+    path: '/invitations/unsent',
+    access: 'user.manage',
+    response: z.object({ count: z.number() }),
+  }),
+  /**
+   * Invites the `not_invited` users, except parents who have no camper or may not collect one.
+   * A repeated request invites nobody.
+   */
+  inviteAll: defineRoute({
+    method: 'POST',
+    path: '/invitations',
+    access: 'user.manage',
+    response: z.object({ invited: z.number() }),
+    status: 202,
+  }),
   resetTotp: defineRoute({
     method: 'DELETE',
     path: '/users/:id/authenticator',

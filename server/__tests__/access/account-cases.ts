@@ -139,6 +139,8 @@ export const accountCases: AccessCase[] = [
     }),
   },
   { route: 'POST /users/:id/invitation', allowed: ['director'], arrange: selectParent },
+  { route: 'GET /invitations/unsent', allowed: ['director'] },
+  { route: 'POST /invitations', allowed: ['director'] },
   {
     route: 'DELETE /users/:id/authenticator',
     allowed: ['director'],

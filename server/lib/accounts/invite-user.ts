@@ -9,7 +9,7 @@ import { createConflictError } from '../core/errors';
 import { enqueueInvitations } from './invitations';
 import { deleteSignInCodes } from './sign-in-codes';
 import { getUser, type UserReply } from './user-directory';
-import { lockUser, updateUserRow } from './user-rows';
+import { lockUser } from './user-rows';
 
 export const EMAIL_IN_USE = 'Someone already has that email address';
 
@@ -21,14 +21,14 @@ export function inviteUser(
   return db.transaction(async (tx) => {
     const [user] = await tx
       .insert(users)
-      .values({ ...fields, createdAt: principal.now, invitedAt: principal.now })
+      .values({ ...fields, createdAt: principal.now })
       .onConflictDoNothing({ target: users.email })
       .returning();
     if (!user) throw createConflictError(EMAIL_IN_USE, 'email');
 
     const summary = `Invited a user ${user.role ? `as ${ROLE_LABELS[user.role]}` : 'with no role'}`;
     await recordAudit(tx, principal, { category: 'account', summary, targetUserId: user.id });
-    await enqueueInvitations(tx, [user.id]);
+    await enqueueInvitations(tx, [user.id], principal.now);
     return getUser(tx, user.id);
   });
 }
@@ -44,9 +44,8 @@ export function resendInvitation(
       throw createConflictError('Reactivate this account first');
     }
     await deleteSignInCodes(tx, userId);
-    await updateUserRow(tx, userId, { invitedAt: principal.now });
     const summary = 'Sent an invitation';
     await recordAudit(tx, principal, { category: 'account', summary, targetUserId: userId });
-    await enqueueInvitations(tx, [userId]);
+    await enqueueInvitations(tx, [userId], principal.now);
   });
 }

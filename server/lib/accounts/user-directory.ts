@@ -18,6 +18,10 @@ const statusColumn = sql<UserStatus>`case
   when ${users.invitedAt} is not null then 'invited'
   else 'not_invited' end`;
 
+export function buildStatusCondition(status: UserStatus): SQL {
+  return eq(statusColumn, status);
+}
+
 const groupIdsColumn = qualifyColumns(sql<string[]>`array(
   select ${groupAssignments.groupId}::text from ${groupAssignments}
   where ${groupAssignments.userId} = ${users.id} order by 1)`);
@@ -51,7 +55,7 @@ export async function listUsers(
       and(
         query.id ? eq(users.id, query.id) : undefined,
         query.role && eq(users.role, query.role),
-        query.status && eq(statusColumn, query.status),
+        query.status && buildStatusCondition(query.status),
         buildUserSearchCondition(query.search),
         page.condition,
       ),

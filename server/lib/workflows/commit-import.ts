@@ -79,7 +79,7 @@ export function commitImport(
       parentIds.push(...(await insertBatch(tx, principal, batch)));
     }
     const invitedIds = options.sendInvitations ? [...new Set(parentIds)] : [];
-    await enqueueInvitations(tx, invitedIds);
+    await enqueueInvitations(tx, invitedIds, principal.now);
     await markImportCommitted(tx, roster);
     await recordAudit(tx, principal, {
       category: 'export',

@@ -107,5 +107,9 @@ export async function updateUser(
   if (hasAccessChanged) live.disconnectUser(userId);
   else live.invalidate({ userIds: [userId] });
   live.invalidate({ permission: 'gate.scan' }, [gateRoutes.getRoster]);
-  live.invalidate({ permission: 'user.manage' }, [userRoutes.list, userRoutes.get]);
+  live.invalidate({ permission: 'user.manage' }, [
+    userRoutes.list,
+    userRoutes.get,
+    userRoutes.countUninvited,
+  ]);
 }

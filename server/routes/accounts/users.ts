@@ -1,5 +1,6 @@
 import { userRoutes } from '@shared/api/users';
 import { resetTotp } from '../../lib/accounts/credentials';
+import { countUninvitedUsers, inviteUninvitedUsers } from '../../lib/accounts/invite-all';
 import { inviteUser, resendInvitation } from '../../lib/accounts/invite-user';
 import { readUserPortrait, replaceUserPortrait } from '../../lib/accounts/portraits';
 import { getUser, listUsers } from '../../lib/accounts/user-directory';
@@ -23,6 +24,20 @@ export const userHandlers = [
   handleRoute(userRoutes.sendInvitation, ({ services, principal, params }) =>
     resendInvitation(services.db, principal, params.id),
   ),
+
+  handleRoute(userRoutes.countUninvited, async ({ services }) => ({
+    count: await countUninvitedUsers(services.db),
+  })),
+
+  handleRoute(userRoutes.inviteAll, async ({ services, principal }) => {
+    const invited = await inviteUninvitedUsers(services.db, principal);
+    services.live.invalidate({ permission: 'user.manage' }, [
+      userRoutes.list,
+      userRoutes.get,
+      userRoutes.countUninvited,
+    ]);
+    return { invited };
+  }),
 
   handleRoute(userRoutes.resetTotp, ({ services, principal, params }) =>
     resetTotp(services, principal, params.id),
