@@ -70,6 +70,29 @@ test('columns with unknown names are mapped by hand', async ({ camp, openPage })
   await expect(page.getByText('Row 2 · March 24, 2018 · Otters')).toBeVisible();
 });
 
+test('a full name column is split, and an ambiguous name is an error', async ({
+  camp,
+  openPage,
+}) => {
+  const page = await openPage(camp.director, '/import');
+  await chooseFile(
+    page,
+    buildCsvFile([
+      'Kid,DOB,Group',
+      '"Tran, Ivy",2018-03-24,Otters',
+      'Mary Ann Smith,2018-03-25,Otters',
+    ]),
+  );
+  await page.getByRole('combobox', { name: 'Full name' }).selectOption('Kid');
+  await expect(page.getByText('doesn’t show where the last name starts')).toBeVisible();
+  await checkScreen(page, 'import-full-name');
+  await page.getByRole('button', { name: 'Add 1 camper' }).click();
+  await expect(page.getByText('Added 1 camper to Summer')).toBeVisible();
+  expect(await camp.db.select().from(campers)).toMatchObject([
+    { firstName: 'Ivy', lastName: 'Tran' },
+  ]);
+});
+
 test('a returning camper is enrolled separately, and the new parent is invited on request', async ({
   camp,
   openPage,

@@ -5,6 +5,7 @@ export const MAX_IMPORT_ROWS = 2000;
 export const IMPORT_FIELD_LABELS = {
   firstName: 'First name',
   lastName: 'Last name',
+  fullName: 'Full name',
   birthDate: 'Birth date',
   group: 'Group',
   allergies: 'Allergies',
@@ -19,9 +20,11 @@ export const IMPORT_FIELD_LABELS = {
 };
 export type ImportField = keyof typeof IMPORT_FIELD_LABELS;
 export const IMPORT_FIELDS = Object.keys(IMPORT_FIELD_LABELS) as ImportField[];
-export const REQUIRED_IMPORT_FIELDS: ImportField[] = [
-  'firstName',
-  'lastName',
-  'birthDate',
-  'group',
-];
+
+export const NAME_PART_FIELDS: ImportField[] = ['firstName', 'lastName'];
+
+/** A full name column replaces the first and last name columns. */
+export function getRequiredFields(mapping: { fullName?: string }): ImportField[] {
+  const nameFields: ImportField[] = mapping.fullName ? ['fullName'] : NAME_PART_FIELDS;
+  return [...nameFields, 'birthDate', 'group'];
+}

@@ -107,7 +107,7 @@ export function ChooseFileStep({ rosterImport }: { rosterImport: RosterImport })
             <DetailRow
               icon="checkmark-circle-outline"
               label="Required columns"
-              value="First name, last name, birth date and group, in any order"
+              value="First and last name (or full name), birth date and group, in any order"
             />
             <DetailRow
               icon="add-circle-outline"

@@ -1,7 +1,12 @@
 import difference from 'lodash/difference.js';
 import { useState, type ReactNode } from 'react';
 import type { ColumnMapping, ImportPreview } from '@shared/api/imports';
-import { IMPORT_FIELD_LABELS, IMPORT_FIELDS, REQUIRED_IMPORT_FIELDS } from '@shared/import-fields';
+import {
+  getRequiredFields,
+  IMPORT_FIELD_LABELS,
+  IMPORT_FIELDS,
+  NAME_PART_FIELDS,
+} from '@shared/import-fields';
 import { formatCount } from '@shared/plural';
 import { FieldFrame } from '../form/FieldFrame';
 import { Card } from '../kit/Card';
@@ -11,6 +16,8 @@ import { Select } from '../kit/Select';
 import { Text } from '../kit/Text';
 
 const NO_COLUMN = { value: '', label: 'Not in this file' };
+/** The full name is not among them, so that it can be cleared again. */
+const ALWAYS_MAPPED_FIELDS = getRequiredFields({});
 
 interface ColumnMappingCardProps {
   roster: ImportPreview;
@@ -22,6 +29,7 @@ export function ColumnMappingCard({ roster, onChange }: ColumnMappingCardProps):
   const [isExpanded, setIsExpanded] = useState(missingFields.length > 0);
   const columnOptions = columns.map((column) => ({ value: column, label: column }));
   const unusedColumns = difference(columns, Object.values(mapping), roster.allergyColumns);
+  const visibleFields = difference(IMPORT_FIELDS, mapping.fullName ? NAME_PART_FIELDS : []);
   return (
     <Card>
       <Section
@@ -37,7 +45,7 @@ export function ColumnMappingCard({ roster, onChange }: ColumnMappingCardProps):
         </Text>
         {isExpanded && (
           <Grid minColumnWidth={220}>
-            {IMPORT_FIELDS.map((field) => (
+            {visibleFields.map((field) => (
               <FieldFrame
                 key={field}
                 label={IMPORT_FIELD_LABELS[field]}
@@ -46,7 +54,7 @@ export function ColumnMappingCard({ roster, onChange }: ColumnMappingCardProps):
                 <Select
                   label={IMPORT_FIELD_LABELS[field]}
                   options={
-                    REQUIRED_IMPORT_FIELDS.includes(field)
+                    ALWAYS_MAPPED_FIELDS.includes(field)
                       ? columnOptions
                       : [NO_COLUMN, ...columnOptions]
                   }

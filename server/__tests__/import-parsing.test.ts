@@ -230,6 +230,51 @@ test('the headers of a registration form are guessed', () => {
   );
 });
 
+const parseFullName = async (name, column = 'Camper name') =>
+  (await parseFile(buildCsvFile([`"${column}",DOB,Cabin`, `"${name}",2019-01-31,Herons`])))[0];
+
+for (const [name, expectedFirstName, expectedLastName] of [
+  ['Ada Lovelace', 'Ada', 'Lovelace'],
+  ['Lovelace, Ada', 'Ada', 'Lovelace'],
+  [' Lovelace ,Ada ', 'Ada', 'Lovelace'],
+  ['Amélie\u00a0 Okafor-Reyes', 'Amélie', 'Okafor-Reyes'],
+  ['de la Cruz, Mary Ann', 'Mary Ann', 'de la Cruz'],
+  ['Theo Banks III', 'Theo', 'Banks III'],
+  ['Theo Banks, Jr.', 'Theo', 'Banks, Jr.'],
+  ['Banks, Jr., Theo', 'Theo', 'Banks, Jr.'],
+  ['Banks, Theo, Jr.', 'Theo', 'Banks, Jr.'],
+  ['Ives, Ivy', 'Ivy', 'Ives'],
+]) {
+  test(`the full name "${name}" is split`, async () => {
+    const { firstName, lastName, errors } = await parseFullName(name);
+    assert.deepEqual([firstName, lastName, errors], [expectedFirstName, expectedLastName, []]);
+  });
+}
+
+for (const [name, column, expectedError] of [
+  ['Mary Ann Smith', 'Name', /“Mary Ann Smith” doesn’t show where the last name starts/],
+  ['Ada', 'Name', /lacks a first or last name/],
+  ['Lovelace,', 'Name', /lacks a first or last name/],
+  ['', 'Name', /Full name is missing/],
+  ['Lovelace, Ada, Augusta', 'Name', /more than one comma/],
+  ['Lovelace Ada', 'Name (last, first)', /which word is the last name/],
+  ['Ada, Lovelace', 'First and last name', /may start with the last name/],
+]) {
+  test(`the full name "${name}" under "${column}" is an error that names its cause`, async () => {
+    assert.match((await parseFullName(name, column)).errors.join(), expectedError);
+  });
+}
+
+test('a full name column is guessed only when it must be the camper’s full name', () => {
+  const guessFullName = (...columns) => guessMapping(columns).fullName;
+  assert.equal(guessFullName('Parent name', 'Name'), 'Name');
+  assert.equal(guessFullName('Camper', ''), 'Camper');
+  assert.equal(guessFullName('Name', 'Child’s full name'), 'Child’s full name');
+  assert.equal(guessFullName('Name', 'Child'), undefined);
+  assert.equal(guessFullName('Name', 'Surname'), undefined);
+  assert.equal(guessFullName('Full name', 'First name', 'Last name'), undefined);
+});
+
 test('every common spelling of a day parses as that day', () => {
   const formats = [
     ...[

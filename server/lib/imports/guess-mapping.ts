@@ -18,6 +18,8 @@ const CAMPER_PATTERNS: [ImportField, RegExp][] = [
   ['allergies', /^(known|any|list)?allerg(y|ies|ens)(notes|details|info|list)?$/],
   ['allergies', ALLERGY_PATTERN],
 ];
+const FULL_NAME_PATTERN =
+  /^(legal)?(full)?(legal)?name$|^(name)?(last(name)?first|first(name)?(and)?last)(name)?$/;
 
 // An emergency contact or an unqualified "Email" is never guessed: a parent may collect the child.
 const PARENT_PATTERN =
@@ -52,6 +54,19 @@ function guessParentField(headerKey: string): ImportField | undefined {
   return suffix && `parent${isSecond ? 2 : 1}${suffix}`;
 }
 
+/** "Name" beside "Child" could be either person's, so of several columns only "Child name" is taken. */
+function guessFullNameColumn(headers: { column: string; key: string }[]): string | undefined {
+  const candidates = headers
+    .map(({ column, key }) => ({
+      column,
+      hasPrefix: CAMPER_PREFIX.test(key),
+      detail: key.replace(CAMPER_PREFIX, ''),
+    }))
+    .filter(({ hasPrefix, detail }) => FULL_NAME_PATTERN.test(detail) || (hasPrefix && !detail));
+  if (candidates.length === 1) return candidates[0]?.column;
+  return candidates.find(({ hasPrefix, detail }) => hasPrefix && detail)?.column;
+}
+
 /** An earlier pattern wins over a later one, and an earlier column over a later one. */
 export function guessMapping(columns: string[]): ColumnMapping {
   const headers = columns.map((column) => ({ column, key: normalizeHeader(column) }));
@@ -60,6 +75,9 @@ export function guessMapping(columns: string[]): ColumnMapping {
     const header = headers.find(({ key }) => pattern.test(key.replace(CAMPER_PREFIX, '')));
     if (header) mapping[field] ??= header.column;
   }
+  // "Name" beside "Surname" is a first name.
+  const fullNameColumn = !mapping.firstName && !mapping.lastName && guessFullNameColumn(headers);
+  if (fullNameColumn) mapping.fullName = fullNameColumn;
   for (const { column, key } of headers) {
     const field = guessParentField(key);
     if (field) mapping[field] ??= column;

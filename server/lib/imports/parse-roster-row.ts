@@ -6,8 +6,15 @@ import type { DateOrder, PreviewRow } from '@shared/api/imports';
 import { medicalRoutes } from '@shared/api/medical';
 import { IMPORT_FIELD_LABELS, type ImportField } from '@shared/import-fields';
 import { parseBirthDate } from './birth-dates';
+import { splitFullName, type NameParts } from './full-names';
 
 type RowValues = Record<ImportField, string>;
+
+interface RowOptions {
+  dateOrder: DateOrder;
+  today: string;
+  fullNameColumn?: string;
+}
 
 const MAX_ALLERGIES_LENGTH = 2000;
 const PLACEHOLDER =
@@ -46,6 +53,21 @@ function validateValue(
 
 function parseName(field: ImportField, text: string, errors: string[]): string {
   return validateValue(field, normalizeLine(text), nameSchema, 'is too long', errors);
+}
+
+function parseNameParts({ firstName, lastName }: NameParts, errors: string[]): NameParts {
+  return {
+    firstName: parseName('firstName', firstName, errors),
+    lastName: parseName('lastName', lastName, errors),
+  };
+}
+
+function parseFullName(text: string, column: string, errors: string[]): NameParts {
+  const fullName = normalizeLine(text);
+  const { parts, problem } = splitFullName(fullName, column);
+  if (parts) return parseNameParts(parts, errors);
+  errors.push(describeProblem('fullName', fullName, problem));
+  return { firstName: fullName, lastName: '' };
 }
 
 const allergyListSchema = medicalRoutes.update.body.shape.allergies;
@@ -118,13 +140,13 @@ function parseParents(
 export function parseRosterRow(
   rowNumber: number,
   values: RowValues,
-  dateOrder: DateOrder,
-  today: string,
+  { dateOrder, today, fullNameColumn }: RowOptions,
 ): PreviewRow {
   const errors: string[] = [];
   const warnings: string[] = [];
-  const firstName = parseName('firstName', values.firstName, errors);
-  const lastName = parseName('lastName', values.lastName, errors);
+  const { firstName, lastName } = fullNameColumn
+    ? parseFullName(values.fullName, fullNameColumn, errors)
+    : parseNameParts(values, errors);
   const { day: birthDate, problem } = parseBirthDate(values.birthDate, dateOrder, today);
   if (problem) errors.push(describeProblem('birthDate', values.birthDate, problem));
   const group = parseName('group', values.group.normalize('NFKC'), errors);

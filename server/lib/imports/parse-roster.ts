@@ -1,11 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 import mapValues from 'lodash/mapValues.js';
 import type { DateOrder, ImportOptions, ImportPreview } from '@shared/api/imports';
-import {
-  IMPORT_FIELD_LABELS,
-  REQUIRED_IMPORT_FIELDS,
-  type ImportField,
-} from '@shared/import-fields';
+import { IMPORT_FIELD_LABELS, getRequiredFields, type ImportField } from '@shared/import-fields';
 import type { RosterTable } from '@shared/tables/imports';
 import { createValidationError } from '../core/errors';
 import { detectDateOrder } from './birth-dates';
@@ -41,7 +37,7 @@ export async function parseRoster(
   const birthDateTexts = rows.map(({ cells }) => cells[columnIndexes.birthDate] ?? '');
   const { order, evidence } = detectDateOrder(birthDateTexts, options.defaultDateOrder);
   const dateOrder = options.dateOrder ?? order;
-  const missingFields = REQUIRED_IMPORT_FIELDS.filter((field) => !mapping[field]);
+  const missingFields = getRequiredFields(mapping).filter((field) => !mapping[field]);
   const allergyColumns = findAllergyColumns(columns, mapping);
   const settings = {
     mapping,
@@ -55,6 +51,7 @@ export async function parseRoster(
   // A template's unused rows often hold a number or a checkbox in an unmapped column.
   const mappedIndexes = Object.values(columnIndexes);
   const camperRows = rows.filter(({ cells }) => mappedIndexes.some((index) => cells[index]));
+  const rowOptions = { dateOrder, today: options.today, fullNameColumn: mapping.fullName };
   const preview: ParsedRoster['preview'] = [];
   for (const { rowNumber, cells } of camperRows) {
     // Lets scans run in between.
@@ -63,14 +60,14 @@ export async function parseRoster(
     values.allergies = allergyColumns
       .map((column) => formatAllergyCell(column, cells[columns.indexOf(column)]))
       .join('\n');
-    const row = parseRosterRow(rowNumber, values, dateOrder, options.today);
+    const row = parseRosterRow(rowNumber, values, rowOptions);
     if (cells.slice(columns.length).some(Boolean)) {
       row.errors.unshift(
         'This row has more values than there are columns. Put quotation marks around a value that contains a comma.',
       );
     }
-    if (mapping.firstName === mapping.lastName) {
-      row.errors.unshift('First and last name need separate columns.');
+    if (!mapping.fullName && mapping.firstName === mapping.lastName) {
+      row.errors.unshift('First and last name have the same column. Choose it under Full name.');
     }
     preview.push(row);
   }

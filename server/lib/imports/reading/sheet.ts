@@ -1,5 +1,5 @@
 import maxBy from 'lodash/maxBy.js';
-import { REQUIRED_IMPORT_FIELDS } from '@shared/import-fields';
+import { getRequiredFields } from '@shared/import-fields';
 import type { SheetRow } from '@shared/tables/imports';
 import { createValidationError } from '../../core/errors';
 import { guessMapping } from '../guess-mapping';
@@ -35,7 +35,7 @@ export function toSheetRow(rawCells: string[], rowNumber: number): SheetRow[] {
 export function countHeaderFields({ cells }: SheetRow): number {
   const mapping = guessMapping(cells);
   // Optional fields do not count, because a camper's row can hold "Mother" or "Nut allergy".
-  return REQUIRED_IMPORT_FIELDS.filter((field) => mapping[field]).length;
+  return getRequiredFields(mapping).filter((field) => mapping[field]).length;
 }
 
 /** The row near the top with the most known column names. */
