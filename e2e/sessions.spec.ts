@@ -30,6 +30,7 @@ test('a Director edits a session', async ({ camp, openPage }) => {
   const page = await openPage(camp.director, `/sessions/${camp.session.id}`);
   await clickButton(page, 'Edit session');
   await fillFields(page, { Fee: '525.50' });
+  await checkScreen(page, 'session-edit');
   await clickButton(page, 'Save');
   await expect(getVisibleText(page, '$525.50')).toBeVisible();
 });

@@ -30,11 +30,17 @@ const NEW_SESSION: SessionValues = {
   copyFromSessionId: '',
 };
 
-function WeekdaysField({ control }: { control: Control<SessionValues> }): ReactNode {
+function WeekdaysField({
+  control,
+  hint,
+}: {
+  control: Control<SessionValues>;
+  hint?: string;
+}): ReactNode {
   const { field, fieldState } = useController({ control, name: 'weekdays' });
   const weekdays = field.value ?? [];
   return (
-    <FieldFrame label="Open on" error={fieldState.error?.message}>
+    <FieldFrame label="Open on" hint={hint} error={fieldState.error?.message}>
       <Row style={{ gap: 2 }}>
         {WEEKDAY_NAMES.map((name, weekday) => (
           <ToggleButton
@@ -89,7 +95,7 @@ export function SessionForm({ session }: { session?: CampSession }): ReactNode {
         label="Last day"
         hint={session && 'Enrollments follow the new dates.'}
       />
-      <WeekdaysField control={control} />
+      <WeekdaysField control={control} hint={session && 'A change applies from today on.'} />
       <TextField
         control={control}
         name="fee"

@@ -47,6 +47,50 @@ test('a session is open on every weekday by default', async () => {
   assert.deepEqual(body, { ...AUGUST, id: body.id, weekdays: [0, 1, 2, 3, 4, 5, 6] });
 });
 
+/** The days, as "07-02", on which the dashboard expects the camper. July 5 and 12 are Mondays. */
+async function filterExpectedDays(days) {
+  const expectedDays = [];
+  for (const day of days) {
+    const { body } = await api.get(`/attendance/summary?groupId=${otters.id}&date=2027-${day}`);
+    if (body.expected === 1) expectedDays.push(day);
+  }
+  return expectedDays;
+}
+
+const advanceToJuly = (day) => camp.clock.set(`2027-07-${day}T08:00:00-07:00`);
+
+test('closing a weekday keeps its past days and applies from today on', async () => {
+  await patchSession({ weekdays: [2, 3] });
+  advanceToJuly('09');
+  assert.deepEqual(await filterExpectedDays(['07-02', '07-04', '07-05', '07-06', '07-09']), [
+    '07-02',
+    '07-04',
+    '07-06',
+  ]);
+});
+
+test('opening a weekday keeps its past days closed', async () => {
+  await patchSession({ weekdays: [1] });
+  advanceToJuly('07');
+  await patchSession({ weekdays: [1, 2, 3] });
+  assert.deepEqual(await filterExpectedDays(['07-05', '07-06', '07-07']), ['07-05', '07-07']);
+});
+
+test('a weekday that is closed and later reopened keeps both periods', async () => {
+  await patchSession({ weekdays: [1] });
+  advanceToJuly('09');
+  await patchSession({ weekdays: [1, 4, 5] });
+  await patchSession({ name: 'Renamed' });
+  assert.deepEqual(await filterExpectedDays(['07-01', '07-08', '07-09']), ['07-01', '07-09']);
+});
+
+test('new weekdays apply to every day of a session that has not started', async () => {
+  camp.clock.set('2027-06-30T08:00:00-07:00');
+  await patchSession({ weekdays: [5] });
+  advanceToJuly('05');
+  assert.deepEqual(await filterExpectedDays(['07-01', '07-02']), ['07-02']);
+});
+
 test('a session cannot end before it starts', async () => {
   const { status, body } = await patchSession({ endDate: '2027-06-30' });
   assert.deepEqual([status, Object.keys(body.error.fields)], [422, ['endDate']]);

@@ -62,7 +62,10 @@ export const sessionRoutes = {
     response: sessionSchema,
     status: 201,
   }),
-  /** Enrollments follow new dates. Answers 409 when that would lose or double-book a camper. */
+  /**
+   * New weekdays apply from today on. Enrollments follow new dates, and it answers 409 when that
+   * would lose or double-book a camper.
+   */
   update: defineRoute({
     method: 'PATCH',
     path: '/sessions/:id',

@@ -22,6 +22,8 @@ export const sessions = pgTable(
     feeCents: integer().notNull(),
     /** Open weekdays, where 0 is Sunday. */
     weekdays: integer().array().notNull().default([0, 1, 2, 3, 4, 5, 6]),
+    /** Past days on which the session was open although `weekdays` says closed, or the reverse. */
+    weekdayExceptions: date().array().notNull().default([]),
   },
   (table) => [
     check('sessions_date_order', sql`${table.startDate} <= ${table.endDate}`),

@@ -45,7 +45,8 @@ export function buildExpectedCondition(day: string, timeZone: string): SQL<boole
       join ${groups} on ${groups.id} = ${enrollments.groupId}
       join ${sessions} on ${sessions.id} = ${groups.sessionId}
       where ${day}::date between ${enrollments.startDate} and ${enrollments.endDate}
-        and ${getWeekday(day)} = any(${sessions.weekdays})))`);
+        and (${getWeekday(day)} = any(${sessions.weekdays}))
+          <> (${day}::date = any(${sessions.weekdayExceptions}))))`);
 }
 
 /**

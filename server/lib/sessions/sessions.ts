@@ -14,6 +14,8 @@ import { copyGroups } from './groups';
 /** `fee` is in cents. */
 export type SessionReply = z.input<typeof sessionSchema>;
 
+type StoredSession = SessionReply & Pick<typeof sessions.$inferSelect, 'weekdayExceptions'>;
+
 const SESSION_NOT_FOUND = 'That session doesn’t exist';
 
 const sessionColumns = { ...getTableColumns(sessions), fee: sessions.feeCents };
@@ -40,7 +42,7 @@ export async function getSession(db: Executor, sessionId: string): Promise<Sessi
   return requireRow(rows, SESSION_NOT_FOUND);
 }
 
-export async function lockSession(tx: Transaction, sessionId: string): Promise<SessionReply> {
+export async function lockSession(tx: Transaction, sessionId: string): Promise<StoredSession> {
   const rows = await tx
     .select(sessionColumns)
     .from(sessions)
@@ -49,11 +51,11 @@ export async function lockSession(tx: Transaction, sessionId: string): Promise<S
   return requireRow(rows, SESSION_NOT_FOUND);
 }
 
-export async function saveSession(tx: Transaction, session: SessionReply): Promise<void> {
-  const { name, startDate, endDate, weekdays, fee: feeCents } = session;
+export async function saveSession(tx: Transaction, session: StoredSession): Promise<void> {
+  const { name, startDate, endDate, weekdays, weekdayExceptions, fee: feeCents } = session;
   await tx
     .update(sessions)
-    .set({ name, startDate, endDate, weekdays, feeCents })
+    .set({ name, startDate, endDate, weekdays, weekdayExceptions, feeCents })
     .where(eq(sessions.id, session.id));
 }
 

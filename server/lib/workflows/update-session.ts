@@ -13,6 +13,7 @@ import type { Transaction } from '../core/database';
 import { createConflictError } from '../core/errors';
 import type { Services } from '../core/services';
 import { assertDateOrder, lockSession, saveSession, type SessionReply } from '../sessions/sessions';
+import { buildWeekdayExceptions } from '../sessions/weekday-exceptions';
 
 async function assertCoversAttendedDays(tx: Transaction, session: SessionReply): Promise<void> {
   const [attended] = await tx
@@ -42,16 +43,17 @@ export async function updateSession(
   sessionId: string,
   changes: z.output<typeof sessionRoutes.update.body>,
 ): Promise<SessionReply> {
+  const { today } = principal;
   const session = await db.transaction(async (tx) => {
     const stored = await lockSession(tx, sessionId);
     const updated = { ...stored, ...changes };
     assertDateOrder(updated);
     if (updated.startDate !== stored.startDate || updated.endDate !== stored.endDate) {
       await assertCoversAttendedDays(tx, updated);
-      const { today } = principal;
       await refitEnrollments(tx, { sessionId, oldRange: stored, newRange: updated, today });
     }
-    await saveSession(tx, updated);
+    const weekdayExceptions = buildWeekdayExceptions(stored, updated.weekdays, today);
+    await saveSession(tx, { ...updated, weekdayExceptions });
     const summary = `Edited the session ${updated.name} (${formatDayRange(updated)})`;
     await recordAudit(tx, principal, { category: 'camp', summary });
     return updated;

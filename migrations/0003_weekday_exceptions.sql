@@ -1,0 +1,1 @@
+ALTER TABLE "sessions" ADD COLUMN "weekday_exceptions" date[] DEFAULT '{}' NOT NULL;
