@@ -36,7 +36,7 @@ export async function seedTestCamp({ db, clock, settings, baseUrl, timeZone }: F
 
   /** The user has a sign-in, its `token`, and an `api` client that sends it. */
   async function createUser(role: Role | null, { groupIds = [], ...fields } = {}) {
-    const email = `${role ?? 'pending'}-${randomUUID().slice(0, 8)}@pinegate.test`;
+    const email = `${role ?? 'pending'}-${randomUUID().slice(0, 13)}@pinegate.test`;
     const user = await insertRow(users, {
       role,
       email,
