@@ -52,7 +52,7 @@ export function Grid({ minColumnWidth, children }: GridProps): ReactNode {
   const cellStyle = { width: `${100 / columnCount - 0.01}%`, padding: spacing.md / 2 } as const;
   return (
     <View
-      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width || width)}
+      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
       style={{ flexDirection: 'row', flexWrap: 'wrap', margin: -spacing.md / 2 }}
     >
       {Children.map(children, (child) => child && <View style={cellStyle}>{child}</View>)}

@@ -1,15 +1,11 @@
 import { Tabs } from 'expo-router/js-tabs';
 import type { ReactNode } from 'react';
-import { Platform } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { enableScreens } from 'react-native-screens';
 import { fonts } from '@/constants/theme';
 import { TabScreenContext } from '@/context/TabScreenContext';
 import { useColors, useIsWide } from '@/hooks/useTheme';
 import { Icon } from '../kit/Icon';
-
-// Off by default on the web, where the controls of inactive tabs would stay in the Tab order.
-if (Platform.OS === 'web') enableScreens();
+import { renderScreenLayout } from './screen-presentation';
 
 const TAB_BAR_HEIGHT = 60;
 
@@ -30,6 +26,7 @@ export function HomeTabs({ tabs }: { tabs: Tab[] }): ReactNode {
     <TabScreenContext value={true}>
       <Tabs
         tabBar={isWide ? () => null : undefined}
+        screenLayout={renderScreenLayout}
         screenOptions={{
           headerShown: false,
           tabBarActiveTintColor: colors.primary,

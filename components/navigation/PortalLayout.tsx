@@ -8,9 +8,8 @@ import { authStore } from '@/lib/auth/auth-store';
 import { startGateSync } from '@/lib/gate/gate-sync';
 import { hasPermission } from '@shared/access';
 import { UnsentScansBar } from '../gate/UnsentScansBar';
+import { getPresentation, renderScreenLayout } from './screen-presentation';
 import { Sidebar } from './Sidebar';
-
-const FORM_ROUTE_NAME = /(^|\/)(new|edit|sign)$/;
 
 export function PortalLayout(): ReactNode {
   const user = useStore(authStore, (state) => state.user);
@@ -26,9 +25,10 @@ export function PortalLayout(): ReactNode {
         <View style={{ flex: 1 }}>
           {scannerId !== null && <UnsentScansBar />}
           <Stack
+            screenLayout={renderScreenLayout}
             screenOptions={({ route }) => ({
               headerShown: false,
-              presentation: FORM_ROUTE_NAME.test(route.name) ? 'fullScreenModal' : 'card',
+              presentation: getPresentation(route.name),
             })}
           />
         </View>

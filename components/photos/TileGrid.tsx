@@ -38,10 +38,9 @@ export function TileGrid<Item extends { id: string }>({
   }
 
   return (
-    // A browser reports a width of 0 while another screen covers this one.
     <View
       style={styles.container}
-      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width || width)}
+      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
     >
       {width > 0 && (
         <FlashList
