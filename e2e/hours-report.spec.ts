@@ -31,3 +31,10 @@ test('acceptance 10: clocking in at 08:00 and out at 12:30 shows 4.50 hours', as
   await directorPage.getByLabel('Through').fill(camp.today);
   await expect(directorPage.getByText('4.50', { exact: true })).toBeVisible();
 });
+
+test('a date range stacks where its inputs do not fit side by side', async ({ camp, openPage }) => {
+  const page = await openPage(camp.director, '/hours', { viewport: { width: 320, height: 844 } });
+  const fromBox = await page.getByLabel('From').boundingBox();
+  const throughBox = await page.getByLabel('Through').boundingBox();
+  expect(throughBox.x).toBe(fromBox.x);
+});

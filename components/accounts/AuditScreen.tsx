@@ -3,11 +3,12 @@ import { useApiList } from '@/hooks/useApiQuery';
 import { useDebouncedValue } from '@/hooks/useDebouncedValue';
 import { listAuditRoute } from '@shared/api/audit';
 import { AUDIT_CATEGORY_LABELS, type AuditCategory } from '@shared/audit';
+import { DatePair } from '../form/DatePair';
 import { FieldFrame } from '../form/FieldFrame';
 import { Button } from '../kit/Button';
 import { DateInput } from '../kit/DateInput';
 import { SearchInput } from '../kit/Input';
-import { Column, Grid, Row } from '../kit/Layout';
+import { Grid } from '../kit/Layout';
 import { ListScreen } from '../kit/ListScreen';
 import { toOptions } from '../kit/option';
 import { Select } from '../kit/Select';
@@ -67,20 +68,18 @@ export function AuditScreen(): ReactNode {
                 onChange={(category) => updateFilters({ category })}
               />
             </FieldFrame>
-            <Row gap="sm" align="flex-start">
+            <DatePair>
               {DATE_FILTERS.map(({ value: name, label }) => (
-                <Column key={name} fill>
-                  <FieldFrame label={label}>
-                    <DateInput
-                      label={`${label} date`}
-                      mode="date"
-                      value={filters[name]}
-                      onChange={(day) => updateFilters({ [name]: day })}
-                    />
-                  </FieldFrame>
-                </Column>
+                <FieldFrame key={name} label={label}>
+                  <DateInput
+                    label={`${label} date`}
+                    mode="date"
+                    value={filters[name]}
+                    onChange={(day) => updateFilters({ [name]: day })}
+                  />
+                </FieldFrame>
               ))}
-            </Row>
+            </DatePair>
           </Grid>
         </>
       }

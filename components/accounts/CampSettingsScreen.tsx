@@ -11,10 +11,10 @@ import {
 import { getChangedFields } from '@shared/changed-fields';
 import { SelectField, ToggleField } from '../form/ChoiceFields';
 import { DateField } from '../form/DateFields';
+import { DatePair } from '../form/DatePair';
 import { FormLoader, FormScreen } from '../form/FormScreen';
 import { TextField } from '../form/TextField';
 import { Card } from '../kit/Card';
-import { Column, Row } from '../kit/Layout';
 import { toOptions } from '../kit/option';
 import { TimeZoneField } from './TimeZoneField';
 
@@ -57,26 +57,22 @@ function CampSettingsForm({ settings }: { settings: CampSettingsFields }): React
         hint="Changing it does not convert stored amounts."
         options={CURRENCY_OPTIONS}
       />
-      <Row align="flex-start">
-        <Column fill>
-          <DateField
-            control={control}
-            name="arrivalCutoff"
-            mode="time"
-            label="Arrival cut-off"
-            hint="A camper not here by then is a no-show."
-          />
-        </Column>
-        <Column fill>
-          <DateField
-            control={control}
-            name="pickupCutoff"
-            mode="time"
-            label="Pickup cut-off"
-            hint="A camper still here then is a late pickup."
-          />
-        </Column>
-      </Row>
+      <DatePair>
+        <DateField
+          control={control}
+          name="arrivalCutoff"
+          mode="time"
+          label="Arrival cut-off"
+          hint="A camper not here by then is a no-show."
+        />
+        <DateField
+          control={control}
+          name="pickupCutoff"
+          mode="time"
+          label="Pickup cut-off"
+          hint="A camper still here then is a late pickup."
+        />
+      </DatePair>
       <Card>
         <ToggleField
           control={control}

@@ -3,7 +3,7 @@ import { useController, type FieldValues } from 'react-hook-form';
 import { useCamp } from '@/hooks/useCurrentUser';
 import { getCampDay, getClockTime, toInstant } from '@shared/camp-time';
 import { DateInput } from '../kit/DateInput';
-import { Column, Row } from '../kit/Layout';
+import { DatePair } from './DatePair';
 import { FieldFrame, type FieldProps } from './FieldFrame';
 
 /** Holds a day (YYYY-MM-DD) or, with `mode="time"`, a clock time (HH:mm). */
@@ -46,18 +46,17 @@ export function DateTimeField<Values extends FieldValues>({
 
   return (
     <FieldFrame label={label} hint={hint} error={fieldState.error?.message}>
-      <Row gap="sm">
+      <DatePair>
         {(['date', 'time'] as const).map((mode) => (
-          <Column key={mode} fill>
-            <DateInput
-              label={`${label} ${mode}`}
-              mode={mode}
-              value={parts[mode]}
-              onChange={(value) => updateParts({ ...parts, [mode]: value })}
-            />
-          </Column>
+          <DateInput
+            key={mode}
+            label={`${label} ${mode}`}
+            mode={mode}
+            value={parts[mode]}
+            onChange={(value) => updateParts({ ...parts, [mode]: value })}
+          />
         ))}
-      </Row>
+      </DatePair>
     </FieldFrame>
   );
 }

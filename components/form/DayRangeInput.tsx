@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { dayRangeSchema, type DayRange } from '@shared/api/day-range';
 import { DateInput } from '../kit/DateInput';
-import { Column, Row } from '../kit/Layout';
+import { DatePair } from './DatePair';
 import { FieldFrame } from './FieldFrame';
 
 const LABELS = { from: 'From', to: 'Through' };
@@ -14,20 +14,18 @@ interface DayRangeInputProps {
 export function DayRangeInput({ value, onChange }: DayRangeInputProps): ReactNode {
   return (
     <FieldFrame error={dayRangeSchema.safeParse(value).error?.issues[0]?.message}>
-      <Row gap="sm">
+      <DatePair>
         {(['from', 'to'] as const).map((key) => (
-          <Column key={key} fill>
-            <FieldFrame label={LABELS[key]}>
-              <DateInput
-                label={LABELS[key]}
-                mode="date"
-                value={value[key] ?? ''}
-                onChange={(day) => onChange({ ...value, [key]: day || undefined })}
-              />
-            </FieldFrame>
-          </Column>
+          <FieldFrame key={key} label={LABELS[key]}>
+            <DateInput
+              label={LABELS[key]}
+              mode="date"
+              value={value[key] ?? ''}
+              onChange={(day) => onChange({ ...value, [key]: day || undefined })}
+            />
+          </FieldFrame>
         ))}
-      </Row>
+      </DatePair>
     </FieldFrame>
   );
 }
