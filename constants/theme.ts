@@ -2,6 +2,7 @@ export const lightColors = {
   background: '#F7F9F8',
   surface: '#FFFFFF',
   surfaceMuted: '#EDF2F0',
+  surfaceRaised: '#FFFFFF',
   border: '#DFE7E4',
   inputBorder: '#7F918C',
   text: '#172B28',
@@ -29,6 +30,7 @@ export const darkColors: Colors = {
   background: '#0D1716',
   surface: '#162422',
   surfaceMuted: '#1F312E',
+  surfaceRaised: '#3A524D',
   border: '#2A3E3A',
   inputBorder: '#6C857F',
   text: '#EDF5F3',
@@ -91,5 +93,6 @@ export const layout = {
   /** From this window width, a sidebar replaces the tab bar. */
   wideBreakpoint: 900,
   sidebarWidth: 256,
+  dialogWidth: 480,
   contentWidth: { narrow: 720, wide: 1200 },
 };

@@ -5,6 +5,19 @@ import { checkScreen } from './support/check-screen';
 import { clickButton } from './support/click-button';
 import { expect, test } from './support/fixtures';
 
+/** Returns the codes that the page shows. */
+async function acceptRecoveryCodes(page, screenName) {
+  const codes = (await page.getByTestId('recovery-codes').textContent()).split('\n');
+  await checkScreen(page, screenName);
+  await clickButton(page, 'I’ve saved them');
+  return codes;
+}
+
+async function enterRecoveryCode(page, code) {
+  await page.getByRole('checkbox', { name: 'I don’t have my authenticator' }).click();
+  await page.getByRole('textbox', { name: 'Recovery code' }).fill(code);
+}
+
 /** Returns the recovery codes. */
 async function completeTotpSetup(camp, page, screenName) {
   await clickButton(page, 'Continue');
@@ -12,10 +25,7 @@ async function completeTotpSetup(camp, page, screenName) {
   await checkScreen(page, `${screenName}-qr`);
   await page.getByLabel('6-digit code').fill(generateTotpCode(camp, secret.replaceAll(' ', '')));
   await clickButton(page, 'Turn on');
-  const codes = (await page.getByTestId('recovery-codes').textContent()).split('\n');
-  await checkScreen(page, `${screenName}-codes`);
-  await clickButton(page, 'I’ve saved them');
-  return codes;
+  return acceptRecoveryCodes(page, `${screenName}-codes`);
 }
 
 test('a parent edits their name, phone and photo', async ({ camp, openPage }) => {
@@ -65,18 +75,23 @@ test('a user ends the sign-in of another device', async ({ camp, openPage }) => 
   await expect(page.getByText('App on Pixel 8')).toHaveCount(0);
 });
 
-test('a Director turns the authenticator on, then off with a recovery code', async ({
+test('a Director turns the authenticator on, replaces its recovery codes and turns it off', async ({
   camp,
   openPage,
 }) => {
   const page = await openPage(camp.director, '/security');
   await clickButton(page, 'Set up authenticator');
-  const [recoveryCode] = await completeTotpSetup(camp, page, 'authenticator');
+  const [firstRecoveryCode] = await completeTotpSetup(camp, page, 'authenticator');
   await expect(page.getByText('On. 10 recovery codes left.')).toBeVisible();
 
+  await clickButton(page, 'New recovery codes');
+  await enterRecoveryCode(page, firstRecoveryCode);
+  await checkScreen(page, 'recovery-codes-replace');
+  await clickButton(page, 'Replace codes');
+  const [newRecoveryCode] = await acceptRecoveryCodes(page, 'recovery-codes-new');
+
   await clickButton(page, 'Turn off');
-  await page.getByRole('checkbox', { name: 'I don’t have my authenticator' }).click();
-  await page.getByRole('textbox', { name: 'Recovery code' }).fill(recoveryCode);
+  await enterRecoveryCode(page, newRecoveryCode);
   await checkScreen(page, 'authenticator-off');
   await clickButton(page.getByRole('dialog'), 'Turn off');
   await expect(page.getByRole('button', { name: 'Set up authenticator' })).toBeVisible();

@@ -150,7 +150,9 @@ test('a reviewer sees the “No photos” campers and releases the checked photo
   await expect(getPhotoTiles(page)).toHaveCount(5);
   await checkScreen(page, 'staff-album');
   await page.getByRole('button', { name: /Check and release 5 photos/ }).click();
-  await expect(page.getByRole('button', { name: /portrait of Maya Rivera/ })).toBeVisible();
+  await page.getByRole('button', { name: /portrait of Maya Rivera/ }).click();
+  await checkScreen(page, 'release-portrait');
+  await page.getByRole('dialog').getByRole('button', { name: 'Close' }).click();
   await page.getByRole('button', { name: 'Select all 5' }).click();
   await page.getByRole('checkbox', { name: 'Photo 1 is OK to share' }).click();
   await checkScreen(page, 'release');

@@ -36,7 +36,11 @@ function UnsentScansDialog({ scans }: { scans: StoredScan[] }): ReactNode {
             this device if you sign out.
           </Text>
         )}
-        {sortBy(scans, (scan) => !needsAttention(scan)).map((scan) => (
+        {sortBy(
+          scans,
+          ({ status }) => status !== 'flagged',
+          (scan) => !needsAttention(scan),
+        ).map((scan) => (
           <StoredScanRow key={scan.request.id} scan={scan} />
         ))}
       </Column>

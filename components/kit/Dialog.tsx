@@ -1,7 +1,7 @@
 import type { ReactNode } from 'react';
 import { Modal, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { spacing } from '@/constants/theme';
+import { layout, spacing } from '@/constants/theme';
 import { createStyles, useIsWide } from '@/hooks/useTheme';
 import { IconButton } from './Button';
 import { KeyboardAvoidingView } from './Keyboard';
@@ -61,9 +61,11 @@ const useStyles = createStyles((colors) => ({
   },
   panel: {
     width: '100%',
-    maxWidth: 480,
+    maxWidth: layout.dialogWidth,
     flexShrink: 1,
     borderRadius: 24,
+    borderWidth: 1,
+    borderColor: colors.border,
     backgroundColor: colors.background,
   },
   fullHeightPanel: { flexGrow: 1, maxHeight: 880 },

@@ -53,5 +53,5 @@ const useStyles = createStyles((colors) => ({
     borderWidth: spacing.xs,
     borderColor: colors.tones.neutral.background,
   },
-  selectedSegment: { backgroundColor: colors.surface },
+  selectedSegment: { backgroundColor: colors.surfaceRaised },
 }));

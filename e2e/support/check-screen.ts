@@ -8,6 +8,7 @@ const SCREENSHOT_VARIANTS = [
   { width: 390, colorScheme: 'light' },
   { width: 360, colorScheme: 'dark' },
   { width: 1280, colorScheme: 'light' },
+  { width: 1280, colorScheme: 'dark' },
 ] as const;
 
 async function saveScreenshots(page: Page, filePath: string) {
@@ -29,7 +30,7 @@ async function saveScreenshots(page: Page, filePath: string) {
 
 /**
  * Fails on serious accessibility violations. With SCREENSHOT_DIR set, it also saves `name`.png,
- * which shows the screen on a phone, on a small phone in dark mode, and on a desktop.
+ * which shows the screen on a phone, on a small phone in dark mode, and on a desktop in both modes.
  */
 export async function checkScreen(page: Page, name: string) {
   const directory = process.env.SCREENSHOT_DIR;
