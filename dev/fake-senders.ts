@@ -20,9 +20,10 @@ export function createFakePushSender(getLiveChannel: () => LiveChannel): PushSen
     async register({ userId, platform }) {
       console.log(`[push] registered an ${platform} device for user ${userId}`);
     },
-    async send(userId, category, title, body, path) {
+    async send(userId, category, title, body, path, safety) {
       console.log(`[push to user ${userId}] ${title}: ${body}`);
-      getLiveChannel().publish({ userIds: [userId] }, 'alert', { category, title, body, path });
+      const message = { category, title, body, path, safety };
+      getLiveChannel().publish({ userIds: [userId] }, 'alert', message);
     },
   };
 }

@@ -1,4 +1,5 @@
 import { createAnnouncement, createFamily, createHealthEntry, createTrip } from '@/test/camp-life';
+import { postScan } from '@/test/scans';
 import { checkScreen } from './support/check-screen';
 import { expect, test } from './support/fixtures';
 
@@ -51,4 +52,30 @@ test('an alert’s toast opens its screen', async ({ camp, openPage }) => {
   await createTrip(camp);
   await page.getByTestId('toast').getByRole('button', { name: 'View' }).click();
   await expect(page.getByRole('heading', { name: 'Tide pool trip' })).toBeVisible();
+});
+
+test('a toast lies between the header and the tab bar', async ({ camp, openPage }) => {
+  const page = await openPage((await createFamily(camp)).parent, '/family/news');
+  await recordSocketFrames(page);
+  const heading = await page.getByRole('heading', { level: 1 }).boundingBox();
+  const tab = await page.getByRole('tab', { name: 'More' }).boundingBox();
+  await createAnnouncement(camp);
+  const toast = await page.getByTestId('toast').boundingBox();
+  expect(toast.y).toBeGreaterThan(heading.y + heading.height);
+  expect(toast.y + toast.height).toBeLessThan(tab.y);
+});
+
+test('a release to an unlisted adult shows the parent an urgent toast', async ({
+  camp,
+  openPage,
+}) => {
+  const { parent, camper } = await createFamily(camp);
+  await postScan(camp.director, 'in', camper);
+  const page = await openPage(parent, '/family/news');
+  await recordSocketFrames(page);
+  await postScan(camp.director, 'out', camper, { collectorName: 'Tom Baker', reason: 'Uncle' });
+  await expect(page.getByTestId('urgent-toast')).toContainText(
+    'Urgent: Maya Rivera left with someone not on the pickup list',
+  );
+  await checkScreen(page, 'urgent-toast');
 });

@@ -137,6 +137,8 @@ test('an urgent flag stays on the parent’s and staff’s homes until a Directo
   await expect(parentPage.getByText('Urgent: check on Maya Rivera')).toBeVisible();
   await expect(parentPage.getByRole('button', { name: 'Call 555-010-0100' })).toBeVisible();
   await checkScreen(parentPage, 'family-urgent');
+  // A page that opens before the alert is delivered would show its toast.
+  await camp.waitForJobs();
 
   const staffPage = await openPage(await camp.createUser('staff'));
   await expect(staffPage.getByText('Urgent: Maya Rivera')).toBeVisible();
@@ -151,5 +153,5 @@ test('an urgent flag stays on the parent’s and staff’s homes until a Directo
   await checkScreen(directorPage, 'log-a-call');
   await directorPage.getByRole('button', { name: 'Save call' }).click();
   for (const page of [parentPage, staffPage])
-    await expect(page.getByText(/^Urgent/)).toHaveCount(0);
+    await expect(page.getByText(/^Urgent: (check on )?Maya Rivera$/)).toHaveCount(0);
 });

@@ -18,6 +18,8 @@ export interface AlertMessage {
   body: string;
   /** App path that the alert opens, such as /family. */
   path: string;
+  /** A child may be in danger. The app shows the alert in red, and for longer. */
+  safety?: boolean;
 }
 
 /** The channels of a user who has stored no preference for `category`. */

@@ -22,6 +22,7 @@ import { OfflineBanner } from '../kit/OfflineBanner';
 import { NotAllowed, QueryView } from '../kit/QueryView';
 import { getColumnStyle, Screen } from '../kit/Screen';
 import { Text } from '../kit/Text';
+import { ScreenToastHost } from '../kit/ToastHost';
 import { BadgeQrCode } from './BadgeQrCode';
 
 const MAX_QR_CODE_SIZE = 440;
@@ -69,17 +70,20 @@ function FullScreenBadge({ camper, code }: { camper: Camper; code: string }): Re
         </Row>
         {!isOnline && <OfflineBanner />}
       </Column>
-      <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
-        <BadgeQrCode code={code} size={Math.min(width, height / 2, MAX_QR_CODE_SIZE)} />
-        <Column gap="xs" style={getColumnStyle()}>
-          <Text variant="title" role="heading" color={brandColors.black} centered>
-            {formatFullName(camper)}
-          </Text>
-          <Text color={lightColors.textSecondary} centered>
-            {camper.groupName}
-          </Text>
-        </Column>
-      </ScrollView>
+      <Column fill>
+        <ScrollView tabIndex={0} contentContainerStyle={styles.content}>
+          <BadgeQrCode code={code} size={Math.min(width, height / 2, MAX_QR_CODE_SIZE)} />
+          <Column gap="xs" style={getColumnStyle()}>
+            <Text variant="title" role="heading" color={brandColors.black} centered>
+              {formatFullName(camper)}
+            </Text>
+            <Text color={lightColors.textSecondary} centered>
+              {camper.groupName}
+            </Text>
+          </Column>
+        </ScrollView>
+        <ScreenToastHost />
+      </Column>
       <SiblingChips camperId={camper.id} />
     </SafeAreaView>
   );

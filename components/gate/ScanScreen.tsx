@@ -79,11 +79,28 @@ export function ScanScreen(): ReactNode {
     return flow.isLookingUp ? 'Checking the badge…' : `Show a badge to check ${mode}`;
   }
 
+  const inputSwitch = showsSearch ? (
+    <Button
+      variant="secondary"
+      icon="camera-outline"
+      label={camera.status === 'unavailable' ? 'Turn on the camera' : 'Scan a badge'}
+      onPress={showCamera}
+    />
+  ) : (
+    <Button
+      variant="secondary"
+      icon="search"
+      label="Find by name"
+      onPress={() => setPrefersSearch(true)}
+    />
+  );
+
   return (
     <ScreenFrame
       title="Scan"
       subtitle={roster.generatedAt && describeRosterAge(roster.generatedAt, now)}
       width="wide"
+      footer={roster.data && !isWide && inputSwitch}
       actions={
         !isWide && (
           <IconButton
@@ -94,47 +111,37 @@ export function ScanScreen(): ReactNode {
         )
       }
     >
-      <Row fill align="stretch" gap="section" style={[getColumnStyle('wide'), styles.body]}>
+      <Row
+        fill
+        align="stretch"
+        gap="section"
+        style={[getColumnStyle('wide'), isWide && styles.wideBody]}
+      >
         <Column fill>
           <ModeSwitch mode={mode} onChange={setMode} />
           <StorageFullNotice />
           {!roster.data && <QueryPlaceholder query={roster} />}
           {roster.data && showsSearch && (
-            <>
-              <CamperSearch
-                campers={roster.data}
-                mode={mode}
-                search={search}
-                autoFocus={prefersSearch}
-                onSearchChange={setSearch}
-                onFocusChange={setIsSearchFocused}
-                onSelect={selectCamper}
-              />
-              <Button
-                variant="secondary"
-                icon="camera-outline"
-                label={camera.status === 'unavailable' ? 'Turn on the camera' : 'Scan a badge'}
-                onPress={showCamera}
-              />
-            </>
+            <CamperSearch
+              campers={roster.data}
+              mode={mode}
+              search={search}
+              autoFocus={prefersSearch}
+              onSearchChange={setSearch}
+              onFocusChange={setIsSearchFocused}
+              onSelect={selectCamper}
+            />
           )}
           {roster.data && !showsSearch && (
-            <>
-              <BadgeCamera
-                mode={mode}
-                caption={getCameraCaption()}
-                isRunning={isActive && camera.status === 'ready'}
-                onCode={(code) => !isReviewing && flow.readCameraCode(code)}
-                onFailure={camera.reportFailure}
-              />
-              <Button
-                variant="secondary"
-                icon="search"
-                label="Find by name"
-                onPress={() => setPrefersSearch(true)}
-              />
-            </>
+            <BadgeCamera
+              mode={mode}
+              caption={getCameraCaption()}
+              isRunning={isActive && camera.status === 'ready'}
+              onCode={(code) => !isReviewing && flow.readCameraCode(code)}
+              onFailure={camera.reportFailure}
+            />
           )}
+          {roster.data && isWide && inputSwitch}
         </Column>
         {isWide && !isHistoryOpen && (
           <ScrollView tabIndex={0} style={styles.sidePanel}>
@@ -162,6 +169,6 @@ export function ScanScreen(): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  body: { paddingBottom: spacing.md },
+  wideBody: { paddingBottom: spacing.md },
   sidePanel: { width: '40%', flexGrow: 0 },
 });

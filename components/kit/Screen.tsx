@@ -13,6 +13,7 @@ import { KeyboardAwareScrollView } from './Keyboard';
 import { Column, Row } from './Layout';
 import { OfflineBanner } from './OfflineBanner';
 import { Text } from './Text';
+import { ScreenToastHost } from './ToastHost';
 
 export interface ScreenProps {
   title: string;
@@ -79,7 +80,10 @@ export function ScreenFrame({
         </Row>
         {!isOnline && <OfflineBanner />}
       </Column>
-      <View style={{ flex: 1 }}>{children}</View>
+      <View style={{ flex: 1 }}>
+        {children}
+        <ScreenToastHost />
+      </View>
       {footer && <Column style={barStyle}>{footer}</Column>}
     </View>
   );

@@ -10,7 +10,7 @@ import { authStore } from '@/lib/auth/auth-store';
 import { queryClient } from '@/lib/query/query-client';
 import { ConfirmationHost } from '../kit/ConfirmationHost';
 import { KeyboardProvider } from '../kit/Keyboard';
-import { ToastHost } from '../kit/ToastHost';
+import { RootToastHost } from '../kit/ToastHost';
 
 function buildNavigationTheme(colors: Colors): Theme {
   const baseTheme = colors === darkColors ? DarkTheme : DefaultTheme;
@@ -45,7 +45,7 @@ export function RootLayout(): ReactNode {
               <Stack.Screen name="(portal)" />
             </Stack.Protected>
           </Stack>
-          <ToastHost />
+          <RootToastHost />
           <ConfirmationHost />
         </KeyboardProvider>
       </ThemeProvider>

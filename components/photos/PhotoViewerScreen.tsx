@@ -19,6 +19,7 @@ import { OfflineBanner } from '../kit/OfflineBanner';
 import { QueryPlaceholder } from '../kit/QueryView';
 import { Screen } from '../kit/Screen';
 import { Text } from '../kit/Text';
+import { ScreenToastHost } from '../kit/ToastHost';
 import { PhotoPager } from '../lazy/gestures';
 import { ViewerActions } from './ViewerActions';
 import { ViewerButton } from './ViewerButton';
@@ -112,7 +113,10 @@ function PhotoViewer({ photos, initialId, scope, hasMore, loadMore }: PhotoViewe
         </Row>
         {!isOnline && <OfflineBanner />}
       </Column>
-      <PhotoPager photos={photos} index={index} onIndexChange={setIndex} />
+      <Column fill>
+        <PhotoPager photos={photos} index={index} onIndexChange={setIndex} />
+        <ScreenToastHost />
+      </Column>
       <Column gap="sm" style={styles.bar}>
         <ViewerCaption photo={photo} scope={scope} />
         <ViewerActions photo={photo} scope={scope} />

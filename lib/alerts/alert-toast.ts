@@ -1,8 +1,9 @@
 import { router, type Href } from 'expo-router';
 import truncate from 'lodash/truncate.js';
-import { showToast } from '../feedback/toast';
+import { showToast, showUrgentToast } from '../feedback/toast';
 
 const MAX_DETAIL_LENGTH = 140;
+const URGENT_PREFIX = 'Urgent: ';
 /** Excludes "//host" and "/\host", which would leave the app. */
 const APP_PATH_PATTERN = /^\/\w/;
 
@@ -11,6 +12,7 @@ interface ReceivedAlert {
   body: string;
   /** Unchecked, because a push sender supplies it. */
   path?: unknown;
+  safety?: unknown;
 }
 
 function isAppPath(path: unknown): path is Href {
@@ -21,11 +23,14 @@ export function openAlertPath(path: unknown): void {
   router.navigate(isAppPath(path) ? path : '/');
 }
 
-export function showAlertToast({ title, body, path }: ReceivedAlert): void {
+export function showAlertToast({ title, body, path, safety }: ReceivedAlert): void {
   const detail = truncate(body.replace(/\s+/g, ' '), {
     length: MAX_DETAIL_LENGTH,
     separator: ' ',
     omission: '…',
   });
-  showToast(title, 'info', { detail, onOpen: () => openAlertPath(path) });
+  const onOpen = (): void => openAlertPath(path);
+  if (safety !== true) return showToast(title, 'info', { detail, onOpen });
+  const message = title.startsWith(URGENT_PREFIX) ? title : URGENT_PREFIX + title;
+  showUrgentToast({ message, detail, onOpen });
 }

@@ -15,6 +15,7 @@ const foregroundHandler: Notifications.NotificationHandler = {
       title: content.title ?? '',
       body: content.body ?? '',
       path: content.data?.path,
+      safety: content.data?.safety,
     });
     return {
       shouldShowBanner: false,
@@ -36,10 +37,10 @@ async function requestPermission(): Promise<void> {
   await Notifications.requestPermissionsAsync();
 }
 
-function presentLiveAlert({ title, body, path }: AlertMessage): void {
-  if (AppState.currentState === 'active') return showAlertToast({ title, body, path });
+function presentLiveAlert({ title, body, path, safety }: AlertMessage): void {
+  if (AppState.currentState === 'active') return showAlertToast({ title, body, path, safety });
   void Notifications.scheduleNotificationAsync({
-    content: { title, body, data: { path }, sound: true },
+    content: { title, body, data: { path, safety }, sound: true },
     // A trigger with only a channel fires at once, on iOS too.
     trigger: { channelId: CHANNEL_ID },
   });

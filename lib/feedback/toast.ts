@@ -8,6 +8,7 @@ const DURATION_MS: Record<ToastTone, number> = {
   warning: 5000,
   danger: 6000,
 };
+const URGENT_DURATION_MS = 30_000;
 
 interface ToastOptions {
   /** A second line under the message. */
@@ -16,11 +17,16 @@ interface ToastOptions {
   onOpen?(): void;
 }
 
-export const toastStore = createStore<{
-  toast: ({ message: string; tone: ToastTone } & ToastOptions) | null;
-}>(() => ({ toast: null }));
+export type Toast = { message: string; tone: ToastTone } & ToastOptions;
+export type UrgentToast = { message: string } & Required<ToastOptions>;
+
+/** `urgentToast` is separate, so that a routine toast never replaces it. */
+export const toastStore = createStore<{ toast: Toast | null; urgentToast: UrgentToast | null }>(
+  () => ({ toast: null, urgentToast: null }),
+);
 
 let hideTimeout: ReturnType<typeof setTimeout> | undefined;
+let hideUrgentTimeout: ReturnType<typeof setTimeout> | undefined;
 
 export function showToast(
   message: string,
@@ -34,4 +40,14 @@ export function showToast(
 
 export function hideToast(): void {
   toastStore.setState({ toast: null });
+}
+
+export function showUrgentToast(urgentToast: UrgentToast): void {
+  clearTimeout(hideUrgentTimeout);
+  toastStore.setState({ urgentToast });
+  hideUrgentTimeout = setTimeout(hideUrgentToast, URGENT_DURATION_MS);
+}
+
+export function hideUrgentToast(): void {
+  toastStore.setState({ urgentToast: null });
 }

@@ -79,6 +79,13 @@ test('a live alert in the foreground is a toast', async () => {
   expect(Notifications.scheduleNotificationAsync).not.toHaveBeenCalled();
 });
 
+test('a safety push in the foreground is an urgent toast', async () => {
+  await startAlerts();
+  const [{ handleNotification }] = Notifications.setNotificationHandler.mock.lastCall;
+  await handleNotification({ request: { content: { ...ALERT, data: { safety: true } } } });
+  expect(toastStore.getState().urgentToast).toMatchObject({ detail: ALERT.body });
+});
+
 test('a live alert in the background is a local notification', async () => {
   await startAlerts();
   AppState.currentState = 'background';

@@ -57,8 +57,8 @@ export async function sendAlertPush(
   { message, ...recipient }: AlertDelivery,
 ): Promise<void> {
   if (!(await findCurrentRecipient(db, recipient))) return;
-  const { category, title, path } = message;
+  const { category, title, path, safety = false } = message;
   const body = truncate(message.body, { length: MAX_PUSH_BODY_LENGTH, omission: '…' });
-  if (pushSender) await pushSender.send(recipient.userId, category, title, body, path);
+  if (pushSender) await pushSender.send(recipient.userId, category, title, body, path, safety);
   else live.publish({ userIds: [recipient.userId] }, 'alert', { ...message, body });
 }

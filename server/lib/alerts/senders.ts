@@ -10,13 +10,14 @@ interface DeviceToken {
 export interface PushSender {
   /** A token that another user registered earlier must move to this user. */
   register(token: DeviceToken): Promise<void>;
-  /** Rejects to be retried. The app opens `path` when the notification's data holds it. */
+  /** Rejects to be retried. The app reads `path` and `safety` from the notification's data. */
   send(
     userId: string,
     category: AlertCategory,
     title: string,
     body: string,
     path: string,
+    safety: boolean,
   ): Promise<void>;
 }
 

@@ -36,6 +36,7 @@ export function buildScanAlert(
       audience: { camperIds: [camper.id], directors: true },
       // Turning off routine check-in alerts must not hide this release.
       priority: 'urgent',
+      safety: true,
       title: `${name} left with someone not on the pickup list`,
       body: `${name} was released ${time} to ${event.collectorName ?? 'an unlisted adult'}. If you did not expect this, call the camp now.${describeCampPhone(principal)}`,
     };
@@ -60,6 +61,7 @@ export function buildUrgentAlert(
     ...ATTENDANCE_ALERT,
     audience: { camperIds: [camper.id], directors: true },
     priority: 'urgent',
+    safety: true,
     title: `Urgent: check who collected ${name}`,
     body: `${FLAG_LABELS[kind]}. ${name} left ${describeTime(principal, event)} with ${event.collectorName ?? 'an unlisted adult'}. The family and a Director need to speak now.${describeCampPhone(principal)}`,
   };
