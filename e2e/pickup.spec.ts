@@ -10,6 +10,7 @@ const CONTACT_FIELDS = {
   Relationship: 'Aunt',
   Phone: '(555) 010-3000',
 };
+const PHOTO_UPLOAD_URL = '**/pickup-contacts/*/photo';
 const CONTACT_PHOTO = 'img[src*="/pickup-contacts/"]';
 
 test('a parent adds one adult for two children, with a photo and a chosen date', async ({
@@ -68,13 +69,14 @@ test('a failed photo upload stays queued until Retry sends it', async ({ camp, o
     headers: { 'x-server-time': String(Date.now()) },
     json: { error: { code: 'too_many_requests', message: 'Try again in a moment.' } },
   };
-  await page
-    .context()
-    .route('**/pickup-contacts/*/photo', (route) => route.fulfill(throttledReply), { times: 1 });
+  await page.context().route(PHOTO_UPLOAD_URL, (route) => route.fulfill(throttledReply));
   await clickButton(page, 'Save');
 
   await expect(getVisibleText(page, 'The photo is waiting to upload')).toBeVisible();
   await checkScreen(page, 'contact-upload-failed');
+  // After an automatic retry fails, the next one is at least 4 s away and cannot preempt the click.
+  await page.waitForResponse(PHOTO_UPLOAD_URL, { timeout: 70_000 });
+  await page.context().unroute(PHOTO_UPLOAD_URL);
   await clickButton(page, 'Retry');
   await expect(page.locator(CONTACT_PHOTO)).toBeVisible();
 });
