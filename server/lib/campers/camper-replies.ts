@@ -1,4 +1,4 @@
-import { and, eq, inArray, isNotNull, isNull, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, isNotNull, isNull, sql, type SQL } from 'drizzle-orm';
 import groupBy from 'lodash/groupBy.js';
 import { hasPermission, type Permission } from '@shared/access';
 import {
@@ -73,12 +73,24 @@ async function selectCampers(
 ): Promise<List<Camper>> {
   const { today, camp } = principal;
   const page = createPage(pageQuery, [campers.searchName, campers.id]);
+  // Selected first, so that the planner reads the other tables for one page and not for the camp.
+  const pageIds = db
+    .select({ id: campers.id })
+    .from(campers)
+    .where(and(buildCamperAccessCondition(principal, 'camper.readName'), condition, page.condition))
+    .orderBy(page.order)
+    .limit(page.limit);
+  // Not a join: statistics predate today's rows, so the planner would rescan them all per camper.
+  const status = db
+    .select({ status: camperDays.status })
+    .from(camperDays)
+    .where(and(eq(camperDays.camperId, campers.id), eq(camperDays.day, today)));
   const rows = await db
     .select({
       camper: campers,
       groupId: groups.id,
       groupName: groups.name,
-      status: camperDays.status,
+      status: sql<Camper['status'] | null>`${status}`,
       expected: buildExpectedCondition(today, camp.timeZone),
       badgeCode: badges.code,
       custodyStop: buildCustodyStopCondition(),
@@ -91,10 +103,8 @@ async function selectCampers(
     .from(campers)
     .innerJoin(badges, and(eq(badges.camperId, campers.id), isNull(badges.revokedAt)))
     .leftJoin(groups, eq(groups.id, buildGroupIdOnDay(today)))
-    .leftJoin(camperDays, and(eq(camperDays.camperId, campers.id), eq(camperDays.day, today)))
-    .where(and(buildCamperAccessCondition(principal, 'camper.readName'), condition, page.condition))
-    .orderBy(page.order)
-    .limit(page.limit);
+    .where(inArray(campers.id, pageIds))
+    .orderBy(page.order);
 
   const recordIds = rows.filter((row) => row.canReadRecord).map((row) => row.camper.id);
   const parentsByCamper = await loadParentsByCamper(db, recordIds);

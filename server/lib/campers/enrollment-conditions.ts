@@ -40,11 +40,12 @@ export function buildExpectedCondition(day: string, timeZone: string): SQL<boole
   return qualifyColumns(sql<boolean>`(
     (${campers.archivedAt} is null
       or (${campers.archivedAt} at time zone ${timeZone})::date > ${day})
-    and ${campers.id} in (
-      select ${enrollments.camperId} from ${enrollments}
+    and exists (
+      select from ${enrollments}
       join ${groups} on ${groups.id} = ${enrollments.groupId}
       join ${sessions} on ${sessions.id} = ${groups.sessionId}
-      where ${day}::date between ${enrollments.startDate} and ${enrollments.endDate}
+      where ${enrollments.camperId} = ${campers.id}
+        and ${day}::date between ${enrollments.startDate} and ${enrollments.endDate}
         and (${getWeekday(day)} = any(${sessions.weekdays}))
           <> (${day}::date = any(${sessions.weekdayExceptions}))))`);
 }
