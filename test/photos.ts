@@ -54,6 +54,7 @@ export async function insertPhotos(camp, album, photoCount = 1, images = undefin
 export function insertTag(camp, photo, camper, status = 'confirmed') {
   return camp.insertRow(photoTags, {
     photoId: photo.id,
+    albumId: photo.albumId,
     camperId: camper.id,
     confidence: 0.9,
     status,

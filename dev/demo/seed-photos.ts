@@ -81,6 +81,7 @@ async function seedPhoto(
   if (isReviewed) {
     const tags = camperIndexes.map((camperIndex, faceIndex) => ({
       photoId,
+      albumId: album.id,
       camperId: pickCyclic(camp.campers, camperIndex).id,
       box: scene.faceBoxes[faceIndex],
       confidence: 1,

@@ -32,7 +32,12 @@ export const campers = pgTable(
     archivedAt: instantColumn(),
     createdAt: instantColumn().notNull(),
   },
-  (table) => [index().on(table.searchName, table.id)],
+  (table) => [
+    index().on(table.searchName, table.id),
+    index('campers_archived')
+      .on(table.id)
+      .where(sql`${table.archivedAt} is not null`),
+  ],
 );
 
 /** Both dates are included. A constraint keeps one camper's enrollments from overlapping. */
@@ -52,6 +57,7 @@ export const enrollments = pgTable(
   (table) => [
     index().on(table.camperId, table.startDate),
     index().on(table.groupId),
+    index().on(table.endDate),
     check('enrollments_date_order', sql`${table.startDate} <= ${table.endDate}`),
   ],
 );

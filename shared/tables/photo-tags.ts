@@ -3,6 +3,7 @@ import {
   boolean,
   check,
   doublePrecision,
+  foreignKey,
   index,
   jsonb,
   pgEnum,
@@ -21,9 +22,9 @@ export const tagStatusEnum = pgEnum('tag_status', ['suggested', 'confirmed', 're
 export const photoTags = pgTable(
   'photo_tags',
   {
-    photoId: uuid()
-      .notNull()
-      .references(() => photos.id, { onDelete: 'cascade' }),
+    photoId: uuid().notNull(),
+    /** The photo's album, so that its restricted photos are counted without reading the others. */
+    albumId: uuid().notNull(),
     camperId: uuid()
       .notNull()
       .references(() => campers.id),
@@ -40,7 +41,12 @@ export const photoTags = pgTable(
   },
   (table) => [
     primaryKey({ columns: [table.photoId, table.camperId] }),
-    index().on(table.camperId, table.status),
+    foreignKey({
+      name: 'photo_tags_photo',
+      columns: [table.photoId, table.albumId],
+      foreignColumns: [photos.id, photos.albumId],
+    }).onDelete('cascade'),
+    index('photo_tags_camper').on(table.camperId, table.albumId, table.status, table.photoId),
     index('photo_tags_open')
       .on(table.camperId)
       .where(sql`${table.status} = 'suggested'`),

@@ -1,3 +1,4 @@
+import { sql } from 'drizzle-orm';
 import {
   boolean,
   date,
@@ -62,9 +63,14 @@ export const photos = pgTable(
   },
   (table) => [
     unique().on(table.contentHash, table.albumId),
+    unique('photos_id_album_unique').on(table.id, table.albumId),
     index().on(table.albumId, table.takenAt, table.id),
     index().on(table.takenAt, table.id),
     index().on(table.imageKey),
+    index('photos_checklist').on(table.albumId, sql`coalesce(${table.checklistId}, '')`),
+    index('photos_unreviewed')
+      .on(table.albumId, table.takenAt, table.id)
+      .where(sql`${table.tagStatus} <> 'reviewed'`),
   ],
 );
 

@@ -18,6 +18,7 @@ async function createTaggedPhoto({ camp, director, camper }: Scenario) {
   ).body;
   await camp.insertRow(photoTags, {
     photoId: photo.id,
+    albumId: album.body.id,
     camperId: camper.id,
     confidence: 0.9,
     status: 'suggested',

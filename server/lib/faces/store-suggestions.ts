@@ -2,6 +2,7 @@ import { and, eq, inArray } from 'drizzle-orm';
 import { isSameFace } from '@shared/face-box';
 import { photoFaces, photoTags } from '@shared/tables/photo-tags';
 import type { Transaction } from '../core/database';
+import type { LockedPhoto } from '../photos/lock-photos';
 import { lockMatchableCampers } from './candidates';
 import type { DetectedFace, FaceMatch } from './face-engine';
 
@@ -11,7 +12,7 @@ import type { DetectedFace, FaceMatch } from './face-engine';
  */
 export async function storeSuggestions(
   tx: Transaction,
-  photoId: string,
+  { id: photoId, albumId }: LockedPhoto,
   faces: DetectedFace[],
   matches: FaceMatch[],
 ): Promise<number> {
@@ -32,6 +33,7 @@ export async function storeSuggestions(
   const suggestions = matches
     .map(({ faceIndex, camperId, confidence, runnerUpCamperId }) => ({
       photoId,
+      albumId,
       camperId,
       confidence,
       status: 'suggested' as const,

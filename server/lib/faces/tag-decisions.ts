@@ -11,6 +11,7 @@ import { learnFacesJob } from './matching-jobs';
 
 export type TagRow = typeof photoTags.$inferSelect;
 export type TagKey = Pick<TagRow, 'photoId' | 'camperId'>;
+type AlbumTagDecision = TagDecision & TagKey & Pick<TagRow, 'albumId'>;
 
 export function buildTagCondition(...keys: TagKey[]): SQL {
   const conditions = keys.map(({ photoId, camperId }) =>
@@ -26,11 +27,11 @@ function getTagId({ photoId, camperId }: TagKey): string {
 /** The tag after `decision`, or null when undoing leaves no tag. */
 function decideTag(
   principal: Principal,
-  decision: TagDecision & TagKey,
+  decision: AlbumTagDecision,
   tag: TagRow | undefined,
   isMatchable: boolean,
 ): TagRow | null {
-  const { photoId, camperId, status } = decision;
+  const { photoId, albumId, camperId, status } = decision;
   // A null box clears the stored one, which can be the face of another child.
   const box = decision.box === undefined ? (tag?.box ?? null) : decision.box;
   if (status === 'suggested') {
@@ -40,6 +41,7 @@ function decideTag(
   }
   const addedTag = {
     photoId,
+    albumId,
     camperId,
     confidence: 1,
     fromMatching: false,
@@ -70,7 +72,7 @@ function assertOneCamperPerFace(tags: TagRow[]): void {
 export async function applyTagDecisions(
   tx: Transaction,
   principal: Principal,
-  decisions: (TagDecision & TagKey)[],
+  decisions: AlbumTagDecision[],
 ): Promise<TagRow[]> {
   const matchableIds = await lockMatchableCampers(
     tx,
@@ -117,10 +119,14 @@ export async function hasOpenSuggestions(tx: Transaction, photoId: string): Prom
   return (await tx.$count(photoTags, isOpen)) > 0;
 }
 
-export async function listTaggedPhotoIds(tx: Transaction, camperId: string): Promise<string[]> {
+/** Maps the id of each photo with a tag of the camper to the id of its album. */
+export async function getTaggedPhotoAlbumIds(
+  tx: Transaction,
+  camperId: string,
+): Promise<Map<string, string>> {
   const tags = await tx
-    .select({ photoId: photoTags.photoId })
+    .select({ photoId: photoTags.photoId, albumId: photoTags.albumId })
     .from(photoTags)
     .where(eq(photoTags.camperId, camperId));
-  return tags.map(({ photoId }) => photoId);
+  return new Map(tags.map(({ photoId, albumId }) => [photoId, albumId]));
 }

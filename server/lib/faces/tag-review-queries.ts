@@ -1,4 +1,4 @@
-import { and, count, desc, eq, ne, sql, type SQL } from 'drizzle-orm';
+import { and, desc, eq, exists, ne, sql, type SQL } from 'drizzle-orm';
 import { alias } from 'drizzle-orm/pg-core';
 import type * as z from 'zod';
 import type {
@@ -87,18 +87,17 @@ export async function listAlbumsToReview(
   query: PageQuery,
 ): Promise<Reply<'listAlbums'>> {
   const page = createPage(query, [albums.date, albums.id], 'desc');
+  const unreviewedInAlbum = and(eq(photos.albumId, albums.id), needsReview);
   const rows = await db
     .select({
       id: albums.id,
       title: albums.title,
       date: albums.date,
-      photoCount: count(),
+      photoCount: db.$count(photos, unreviewedInAlbum),
       cursor: page.cursor,
     })
     .from(albums)
-    .innerJoin(photos, and(eq(photos.albumId, albums.id), needsReview))
-    .where(page.condition)
-    .groupBy(albums.id)
+    .where(and(exists(db.select().from(photos).where(unreviewedInAlbum)), page.condition))
     .orderBy(page.order)
     .limit(page.limit);
   return page.toList(rows);
@@ -144,12 +143,15 @@ export async function listCampersToReview(
   query: PageQuery,
 ): Promise<Reply<'listCampers'>> {
   const page = createPage(query, [campers.searchName, campers.id]);
+  const openForCamper = and(eq(photoTags.camperId, campers.id), isOpenSuggestion);
   const rows = await db
-    .select({ camper: camperNameColumns, suggestionCount: count(), cursor: page.cursor })
+    .select({
+      camper: camperNameColumns,
+      suggestionCount: db.$count(photoTags, openForCamper),
+      cursor: page.cursor,
+    })
     .from(campers)
-    .innerJoin(photoTags, and(eq(photoTags.camperId, campers.id), isOpenSuggestion))
-    .where(page.condition)
-    .groupBy(campers.id)
+    .where(and(exists(db.select().from(photoTags).where(openForCamper)), page.condition))
     .orderBy(page.order)
     .limit(page.limit);
   return page.toList(rows.map(({ camper, ...row }) => ({ ...toCamperName(camper), ...row })));

@@ -1,4 +1,4 @@
-import { and, eq, sql, type SQL } from 'drizzle-orm';
+import { and, eq, inArray, sql } from 'drizzle-orm';
 import type { Album } from '@shared/api/albums';
 import { albums, photos } from '@shared/tables/photos';
 import { sessions } from '@shared/tables/sessions';
@@ -9,15 +9,11 @@ import { buildThumbUrl } from '../media/image-urls';
 import { createUnavailableError } from './photo-queries';
 import {
   buildAlbumAccessCondition,
+  buildHeldPhotoCount,
   buildPhotoAccessCondition,
-  buildVisibility,
+  buildVisiblePhotoCount,
   isReviewer,
 } from './photo-visibility';
-
-function buildPhotoCount(condition: SQL): SQL<number> {
-  return sql`(select count(*)::int from ${photos}
-    where ${photos.albumId} = ${albums.id} and ${condition})`;
-}
 
 /** Newest first. */
 export async function listAlbums(
@@ -26,6 +22,19 @@ export async function listAlbums(
   query: PageQuery & { id?: string },
 ): Promise<List<Album>> {
   const page = createPage(query, [albums.date, albums.id], 'desc');
+  // Selected first, so that no cover is searched for an album of another page.
+  const pageIds = db
+    .select({ id: albums.id })
+    .from(albums)
+    .where(
+      and(
+        buildAlbumAccessCondition(principal),
+        query.id ? eq(albums.id, query.id) : undefined,
+        page.condition,
+      ),
+    )
+    .orderBy(page.order)
+    .limit(page.limit);
   const covers = db
     .select({ id: photos.id, imageKey: photos.imageKey })
     .from(photos)
@@ -38,24 +47,15 @@ export async function listAlbums(
       album: albums,
       sessionName: sessions.name,
       cover: { id: covers.id, imageKey: covers.imageKey },
-      photoCount: buildPhotoCount(buildPhotoAccessCondition(principal)),
-      heldCount: isReviewer(principal)
-        ? buildPhotoCount(eq(buildVisibility(), 'held'))
-        : sql<null>`null`,
+      photoCount: buildVisiblePhotoCount(principal),
+      heldCount: isReviewer(principal) ? buildHeldPhotoCount() : sql<null>`null`,
       cursor: page.cursor,
     })
     .from(albums)
     .innerJoin(sessions, eq(sessions.id, albums.sessionId))
     .leftJoinLateral(covers, sql`true`)
-    .where(
-      and(
-        buildAlbumAccessCondition(principal),
-        query.id ? eq(albums.id, query.id) : undefined,
-        page.condition,
-      ),
-    )
-    .orderBy(page.order)
-    .limit(page.limit);
+    .where(inArray(albums.id, pageIds))
+    .orderBy(page.order);
   return page.toList(
     rows.map(({ album, cover, heldCount, ...row }) => ({
       ...album,

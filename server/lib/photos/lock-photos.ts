@@ -2,7 +2,7 @@ import { eq, inArray } from 'drizzle-orm';
 import { albums, photos } from '@shared/tables/photos';
 import type { Transaction } from '../core/database';
 
-type LockedPhoto = Pick<typeof photos.$inferSelect, 'id' | 'albumId' | 'tagStatus'> & {
+export type LockedPhoto = Pick<typeof photos.$inferSelect, 'id' | 'albumId' | 'tagStatus'> & {
   sessionId: string;
 };
 

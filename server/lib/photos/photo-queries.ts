@@ -1,4 +1,4 @@
-import { and, eq, inArray, ne, sql, type SQL } from 'drizzle-orm';
+import { and, eq, ne, sql, type SQL } from 'drizzle-orm';
 import type * as z from 'zod';
 import type { ApiError } from '@shared/api-error';
 import type { photoDetailSchema, photoRoutes, photoSchema } from '@shared/api/photos';
@@ -108,7 +108,8 @@ function buildCamperFilter(db: Executor, principal: Principal, camperId: string)
         buildTagAccessCondition(principal),
       ),
     );
-  return inArray(photos.id, taggedPhotoIds);
+  // An array drives an index scan. With `in (select …)`, the planner can read every photo instead.
+  return sql`${photos.id} = any(array(${taggedPhotoIds}))`;
 }
 
 export async function listPhotos(

@@ -41,28 +41,41 @@ function buildSessionOptOuts(): SQL {
     group by ${groups.sessionId})`;
 }
 
+/** '' stands for a photo without a release, as in the `photos_checklist` index. */
+const PHOTO_CHECKLIST_ID = sql`coalesce(${photos.checklistId}, '')`;
+
+/** A query of each (session_id, checklist_id) that omits a "No photos" camper of the session. */
+function buildHolds(): SQL {
+  return sql`
+    select opt_outs.session_id, checklists.id as checklist_id
+    from ${buildSessionOptOuts()} opt_outs
+    join (
+      select ${releaseChecklists.id}, ${releaseChecklists.camperIds} from ${releaseChecklists}
+      union all select '', '{}') checklists on not checklists.camper_ids @> opt_outs.camper_ids`;
+}
+
 /** True while the session has a "No photos" camper whom the photo's release does not cover. */
 function buildHeldCondition(): SQL<boolean> {
-  return sql`(${albums.sessionId} in (select opt_outs.session_id from ${buildSessionOptOuts()} opt_outs)
-    and (${photos.checklistId} is null or (${albums.sessionId}, ${photos.checklistId}) not in (
-      select opt_outs.session_id, ${releaseChecklists.id}
-      from ${buildSessionOptOuts()} opt_outs
-      join ${releaseChecklists} on ${releaseChecklists.camperIds} @> opt_outs.camper_ids)))`;
+  return sql`((${albums.sessionId}, ${PHOTO_CHECKLIST_ID}) in (${buildHolds()}))`;
 }
 
 function buildTakedownCondition(): SQL<boolean> {
-  return sql`(${photos.contentHash} in (select ${photoTakedowns.contentHash} from ${photoTakedowns}))`;
+  return sql`(${photos.contentHash} = any(array(
+    select ${photoTakedowns.contentHash} from ${photoTakedowns})))`;
 }
 
-/** True when a "No photos" camper who is not linked to `viewerId` is suggested or confirmed. */
+/** True for a suggested or confirmed tag of a "No photos" camper who is not linked to `viewerId`. */
+function buildRestrictingTagCondition(viewerId: SQLWrapper | string | null): SQL<boolean> {
+  return sql`(${photoTags.status} <> 'rejected'
+    and ${buildOptedOutCondition(photoTags.camperId)}
+    and ${photoTags.camperId} not in (
+      select ${parentLinks.camperId} from ${parentLinks}
+      where ${parentLinks.parentId} = ${viewerId}))`;
+}
+
 function buildRestrictedCondition(viewerId: SQLWrapper | string | null): SQL<boolean> {
   return sql`${photos.id} in (
-    select ${photoTags.photoId} from ${photoTags}
-    where ${photoTags.status} <> 'rejected'
-      and ${buildOptedOutCondition(photoTags.camperId)}
-      and ${photoTags.camperId} not in (
-        select ${parentLinks.camperId} from ${parentLinks}
-        where ${parentLinks.parentId} = ${viewerId}))`;
+    select ${photoTags.photoId} from ${photoTags} where ${buildRestrictingTagCondition(viewerId)})`;
 }
 
 /** True when no privacy rule hides the photo from `viewerId`, or from anyone when it is null. */
@@ -93,4 +106,44 @@ export function buildVisibility(): SQL<PhotoVisibility> {
     when ${buildHeldCondition()} then 'held'
     when ${buildRestrictedCondition(null)} then 'restricted'
     else 'shared' end)`;
+}
+
+function buildAlbumPhotoIds(condition: SQL = sql`true`): SQL {
+  return sql`select ${photos.id} from ${photos}
+    where ${photos.albumId} = ${albums.id} and ${condition}`;
+}
+
+function buildHeldPhotoIds(): SQL {
+  // `materialized` runs the CTE once for all albums, and `offset 0` forces an index scan per hold.
+  return sql`(
+    with holds as materialized (${buildHolds()})
+    select held_photos.id from holds, lateral (
+      ${buildAlbumPhotoIds(sql`${PHOTO_CHECKLIST_ID} = holds.checklist_id`)} offset 0) held_photos
+    where holds.session_id = ${albums.sessionId})`;
+}
+
+function buildRowCount(query: SQL): SQL<number> {
+  return sql`(select count(*)::int from (${query}) counted_rows)`;
+}
+
+/**
+ * How many photos of an album that the principal may open pass `buildPhotoAccessCondition`. It
+ * subtracts the hidden ones, which indexes find, because testing every photo is far slower.
+ */
+export function buildVisiblePhotoCount(principal: Principal): SQL<number> {
+  const totalCount = buildRowCount(buildAlbumPhotoIds());
+  if (isReviewer(principal)) return totalCount;
+  const hiddenCount = buildRowCount(sql`
+    ${buildAlbumPhotoIds(buildTakedownCondition())}
+    union ${buildHeldPhotoIds()}
+    union select ${photoTags.photoId} from ${photoTags}
+    where ${photoTags.albumId} = ${albums.id} and ${buildRestrictingTagCondition(principal.userId)}`);
+  return sql`(${totalCount} - ${hiddenCount})`;
+}
+
+/** How many photos of the album have the visibility `held`. */
+export function buildHeldPhotoCount(): SQL<number> {
+  return buildRowCount(
+    sql`${buildHeldPhotoIds()} except ${buildAlbumPhotoIds(buildTakedownCondition())}`,
+  );
 }

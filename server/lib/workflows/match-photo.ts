@@ -41,7 +41,7 @@ async function finishMatching(
   await db.transaction(async (tx) => {
     const [photo] = await lockPhotos(tx, [photoId]);
     if (!photo) return;
-    const suggestionCount = await storeSuggestions(tx, photoId, faces, matches);
+    const suggestionCount = await storeSuggestions(tx, photo, faces, matches);
     if (photo.tagStatus === 'pending' || suggestionCount > 0)
       await setTagStatus(tx, [photoId], 'suggested');
   });

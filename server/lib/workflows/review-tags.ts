@@ -6,8 +6,8 @@ import { createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
 import {
   applyTagDecisions,
+  getTaggedPhotoAlbumIds,
   hasOpenSuggestions,
-  listTaggedPhotoIds,
   type TagKey,
   type TagRow,
 } from '../faces/tag-decisions';
@@ -35,7 +35,9 @@ export async function setTag(
   const { photoId, status } = decision;
   const { tag, sessionId } = await services.db.transaction(async (tx) => {
     const photo = requireRow(await lockPhotos(tx, [photoId]), PHOTO_DELETED);
-    const [decidedTag] = await applyTagDecisions(tx, principal, [decision]);
+    const [decidedTag] = await applyTagDecisions(tx, principal, [
+      { ...decision, albumId: photo.albumId },
+    ]);
     if (!decidedTag) throw createValidationError('Only face matching can suggest a tag', 'status');
 
     if (status === 'confirmed') await releasePhotos(tx, principal, [photoId]);
@@ -57,7 +59,7 @@ export async function reviewPhoto(
     await applyTagDecisions(
       tx,
       principal,
-      decisions.map((decision) => ({ ...decision, photoId })),
+      decisions.map((decision) => ({ ...decision, photoId, albumId: photo.albumId })),
     );
     if (reviewed) {
       await releasePhotos(tx, principal, [photoId], shownCamperIds);
@@ -83,10 +85,11 @@ export async function reviewCamper(
       decisions.map(({ photoId }) => photoId),
     );
     // A suggestion that was deleted during the review, as by a withdrawal, must not become a tag.
-    const taggedPhotoIds = await listTaggedPhotoIds(tx, camperId);
-    const currentDecisions = decisions
-      .filter(({ photoId }) => taggedPhotoIds.includes(photoId))
-      .map((decision) => ({ ...decision, camperId }));
+    const albumIdsByPhoto = await getTaggedPhotoAlbumIds(tx, camperId);
+    const currentDecisions = decisions.flatMap((decision) => {
+      const albumId = albumIdsByPhoto.get(decision.photoId);
+      return albumId ? [{ ...decision, albumId, camperId }] : [];
+    });
     await applyTagDecisions(tx, principal, currentDecisions);
     await scheduleAlbumAlerts(
       tx,
