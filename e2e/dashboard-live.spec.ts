@@ -77,7 +77,8 @@ test('the dashboard polls every 15 seconds while the socket is down', async ({
   openPage,
 }) => {
   const camper = await camp.createCamper();
-  const page = await openPage(camp.director, '/api/health');
+  // TZDate cannot subclass page.clock's Date, so the app computes today in the browser's zone.
+  const page = await openPage(camp.director, '/api/health', { timezoneId: camp.timeZone });
   await page.routeWebSocket(/socket\.io/, (socket) => socket.close());
   await page.clock.install();
   await page.goto('/staff/attendance');
