@@ -93,7 +93,7 @@ export function buildAlbumAccessCondition(principal: Principal): SQL<boolean> {
     where ${buildCamperAccessCondition(principal, 'photo.read', enrollments.camperId)}))`;
 }
 
-/** The one rule for who sees a photo. Lists, counts, covers and image fetches all apply it. */
+/** The one rule for who sees a photo. Lists, covers and image fetches all apply it. */
 export function buildPhotoAccessCondition(principal: Principal): SQL<boolean> {
   if (isReviewer(principal)) return sql`true`;
   return sql`(${buildAlbumAccessCondition(principal)} and ${buildSharedCondition(principal.userId)})`;
