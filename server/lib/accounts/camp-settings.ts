@@ -9,6 +9,7 @@ import { recordAudits } from '../audit/record-audit';
 import type { Executor } from '../core/database';
 import { createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
+import { enqueueCampRematches } from '../faces/session-rematches';
 import { getUserRow } from './user-rows';
 
 export async function getCampSettings(db: Executor): Promise<CampSettings> {
@@ -50,6 +51,7 @@ export async function updateCampSettings(
     }
 
     await tx.update(campSettings).set(settings).where(eq(campSettings.id, settings.id));
+    if (changes.faceMatchingEnabled) await enqueueCampRematches(tx);
     const changedFields = Object.keys(changes) as (keyof CampSettingsFields)[];
     await recordAudits(
       tx,

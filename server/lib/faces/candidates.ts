@@ -1,4 +1,4 @@
-import { and, eq, inArray } from 'drizzle-orm';
+import { and, eq, inArray, type SQLWrapper } from 'drizzle-orm';
 import { unionAll } from 'drizzle-orm/pg-core';
 import groupBy from 'lodash/groupBy.js';
 import { campSettings } from '@shared/tables/camp-settings';
@@ -13,14 +13,24 @@ async function isMatchingEnabled(db: Executor): Promise<boolean> {
   return (await db.$count(campSettings, eq(campSettings.faceMatchingEnabled, true))) > 0;
 }
 
-/** The session's consenting campers with their templates. Empty while matching is switched off. */
-export async function listCandidates(db: Executor, sessionId: string): Promise<FaceCandidate[]> {
-  if (!(await isMatchingEnabled(db))) return [];
-  const sessionCamperIds = db
+function selectSessionCamperIds(db: Executor, sessionId: string): SQLWrapper {
+  return db
     .select({ camperId: enrollments.camperId })
     .from(enrollments)
     .innerJoin(groups, eq(groups.id, enrollments.groupId))
     .where(eq(groups.sessionId, sessionId));
+}
+
+/** True when `listCandidates` would return any, without loading their templates. */
+export async function hasCandidates(db: Executor, sessionId: string): Promise<boolean> {
+  const isInSession = inArray(faceReferences.camperId, selectSessionCamperIds(db, sessionId));
+  return (await isMatchingEnabled(db)) && (await db.$count(faceReferences, isInSession)) > 0;
+}
+
+/** The session's consenting campers with their templates. Empty while matching is switched off. */
+export async function listCandidates(db: Executor, sessionId: string): Promise<FaceCandidate[]> {
+  if (!(await isMatchingEnabled(db))) return [];
+  const sessionCamperIds = selectSessionCamperIds(db, sessionId);
   const rows = await unionAll(
     db
       .select({ camperId: faceReferences.camperId, template: faceReferences.template })

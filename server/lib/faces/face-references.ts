@@ -3,22 +3,19 @@ import type { Permission } from '@shared/access';
 import { ApiError } from '@shared/api-error';
 import type { FaceReference } from '@shared/api/face-profiles';
 import { MAX_REFERENCE_COUNT } from '@shared/face-consent';
-import { enrollments } from '@shared/tables/campers';
 import { faceProfiles, faceReferences, learnedFaces } from '@shared/tables/faces';
-import { groups } from '@shared/tables/sessions';
 import { assertCamperAccess } from '../access/camper-scope';
 import type { Principal } from '../access/principal';
-import type { Executor, Transaction } from '../core/database';
+import type { Executor } from '../core/database';
 import { createForbiddenError, createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
 import { convertToJpeg } from '../media/decode-image';
 import { buildImageUrls } from '../media/image-urls';
 import { removeImage, storeImage } from '../media/stored-images';
-import { enqueueJobs } from '../queue/job';
 import { cropFace } from './crop-face';
 import { loadFaceEngine } from './engine-availability';
 import type { ReferenceRejection } from './face-engine';
-import { rematchSessionJob } from './matching-jobs';
+import { enqueueCamperRematches } from './session-rematches';
 import { encodeTemplate } from './templates';
 
 const ANALYSIS_MAX_EDGE = 2048;
@@ -77,19 +74,6 @@ async function assertCanAddReference(db: Executor, camperId: string): Promise<vo
   }
 }
 
-async function enqueueSessionRematches(tx: Transaction, camperId: string): Promise<void> {
-  const rows = await tx
-    .selectDistinct({ sessionId: groups.sessionId })
-    .from(enrollments)
-    .innerJoin(groups, eq(groups.id, enrollments.groupId))
-    .where(eq(enrollments.camperId, camperId));
-  await enqueueJobs(
-    tx,
-    rematchSessionJob,
-    rows.map((payload) => ({ payload, key: `rematch-session:${payload.sessionId}` })),
-  );
-}
-
 /** Stores only a crop of the main face, so that bystanders are not kept. */
 export async function addReference(
   services: Services,
@@ -112,7 +96,7 @@ export async function addReference(
   try {
     return await db.transaction(async (tx) => {
       await assertCanAddReference(tx, camperId);
-      await enqueueSessionRematches(tx, camperId);
+      await enqueueCamperRematches(tx, camperId);
       const template = encodeTemplate(result.face.template);
       const rows = await tx
         .insert(faceReferences)

@@ -7,7 +7,7 @@ const MAX_MATCH_ATTEMPTS = 3;
 export const matchingJobs = {
   /** For a new upload. */
   match: defineJob<{ photoId: string }>('match_photo'),
-  /** For an earlier photo, after a late consent. */
+  /** For an earlier photo, after its session gains a candidate. */
   rematch: defineJob<{ photoId: string }>('rematch_photo'),
 };
 export type MatchingKind = keyof typeof matchingJobs;

@@ -14,6 +14,7 @@ import { enrollCampers, insertCampers } from '../campers/insert-campers';
 import { lockCampers } from '../campers/lock-campers';
 import type { Database, Transaction } from '../core/database';
 import { createValidationError } from '../core/errors';
+import { rematchAfterEnrolling } from '../faces/session-rematches';
 import { buildImportPreview, isValidRow } from '../imports/import-preview';
 import { getPendingImport, markImportCommitted } from '../imports/import-store';
 import { findOrCreateGroups } from '../sessions/find-or-create-groups';
@@ -102,11 +103,9 @@ export function enrollReturningCampers(
       row.returningCamperId ? { ...row, camperId: row.returningCamperId } : [],
     );
     const rows = await findOrCreateGroups(tx, roster.sessionId, returningRows);
-    await lockCampers(
-      tx,
-      rows.map((row) => row.camperId),
-    );
-    await enrollCampers(tx, rows, principal.today);
+    const camperIds = rows.map((row) => row.camperId);
+    await lockCampers(tx, camperIds);
+    await rematchAfterEnrolling(tx, camperIds, () => enrollCampers(tx, rows, principal.today));
     await addAllergies(tx, rows, principal.now);
     await recordAudit(tx, principal, {
       category: 'export',

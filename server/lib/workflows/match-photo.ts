@@ -3,7 +3,7 @@ import { tagReviewRoutes } from '@shared/api/tag-reviews';
 import { photoTags } from '@shared/tables/photo-tags';
 import { albums, photos } from '@shared/tables/photos';
 import type { Services } from '../core/services';
-import { listCandidates } from '../faces/candidates';
+import { hasCandidates, listCandidates } from '../faces/candidates';
 import { loadFaceEngine } from '../faces/engine-availability';
 import type { DetectedFace, FaceCandidate, FaceMatch } from '../faces/face-engine';
 import { enqueueMatchingJobs, type MatchingKind } from '../faces/matching-jobs';
@@ -97,6 +97,7 @@ export async function rematchSession(
   { db }: Services,
   { sessionId }: { sessionId: string },
 ): Promise<void> {
+  if (!(await hasCandidates(db, sessionId))) return;
   const rows = await db
     .select({ id: photos.id })
     .from(photos)

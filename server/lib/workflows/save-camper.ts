@@ -12,6 +12,7 @@ import { listParentIds } from '../campers/parent-links';
 import { updateCamperRow } from '../campers/update-camper-row';
 import { createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
+import { rematchAfterEnrolling } from '../faces/session-rematches';
 import { addParents, removeParents } from './change-parents';
 
 function assertBirthDate(birthDate: string | undefined, today: string): void {
@@ -51,7 +52,11 @@ export async function updateCamper(
       const summary = 'Edited the camper’s name or birth date';
       await recordAudit(tx, principal, { category: 'camp', summary, camperId });
     }
-    if (groupId) await moveCamper(tx, principal, camperId, groupId);
+    if (groupId) {
+      await rematchAfterEnrolling(tx, [camperId], () =>
+        moveCamper(tx, principal, camperId, groupId),
+      );
+    }
     if (parentIds) {
       const linkedIds = await listParentIds(tx, [camperId], 'linked');
       await removeParents(tx, principal, camper, difference(linkedIds, parentIds));

@@ -2,6 +2,7 @@ import { enrollmentRoutes } from '@shared/api/enrollments';
 import { assertCamperAccess } from '../../lib/access/camper-scope';
 import { runCamperTransaction } from '../../lib/campers/camper-transaction';
 import { addEnrollment, listEnrollments, withdrawEnrollment } from '../../lib/campers/enrollments';
+import { rematchAfterEnrolling } from '../../lib/faces/session-rematches';
 import { handleRoute } from '../handle-route';
 
 export const enrollmentHandlers = [
@@ -12,7 +13,7 @@ export const enrollmentHandlers = [
 
   handleRoute(enrollmentRoutes.create, ({ services, principal, params, body }) =>
     runCamperTransaction(services, params.id, (tx) =>
-      addEnrollment(tx, principal, params.id, body),
+      rematchAfterEnrolling(tx, [params.id], () => addEnrollment(tx, principal, params.id, body)),
     ),
   ),
 
