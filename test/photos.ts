@@ -3,7 +3,8 @@ import { randomUUID } from 'node:crypto';
 import { sql } from 'drizzle-orm';
 import { createLogger } from '@/server/lib/core/logger';
 import { createDiskMediaStore } from '@/server/lib/media/media-store';
-import { storeImageWithPreview } from '@/server/lib/media/stored-images';
+import { createPhotoRenditions } from '@/server/lib/media/processing/renditions';
+import { storeImage } from '@/server/lib/media/stored-images';
 import { photoTags } from '@shared/tables/photo-tags';
 import { albums, photos } from '@shared/tables/photos';
 import { createTestImage } from './images';
@@ -35,7 +36,7 @@ export async function insertPhotos(camp, album, photoCount = 1, images = undefin
   const storedImages = [];
   for (const image of images ?? [{ ...(await createTestImage()), width: 64, height: 48 }]) {
     const imageKey = randomUUID();
-    await storeImageWithPreview(mediaStore, imageKey, image);
+    await storeImage(mediaStore, await createPhotoRenditions(image), imageKey);
     storedImages.push({ imageKey, width: image.width, height: image.height });
   }
   const now = camp.clock.now();

@@ -1,5 +1,5 @@
 import sharp from 'sharp';
-import type { JpegImage } from '@/server/lib/media/decode-image';
+import type { JpegImage } from '@/server/lib/media/processing/decode-image';
 import type { FaceBox } from '@shared/face-box';
 import { pickCyclic } from './demo-camp';
 import { drawPerson } from './draw-portrait';

@@ -1,5 +1,6 @@
 import sharp from 'sharp';
 import type { MediaStore } from '@/server/lib/media/media-store';
+import { createPortraitRenditions } from '@/server/lib/media/processing/renditions';
 import { storeImage } from '@/server/lib/media/stored-images';
 import { pickCyclic } from './demo-camp';
 
@@ -50,5 +51,8 @@ export async function storeDrawnPortrait(mediaStore: MediaStore, variant: number
   const svg = `<svg xmlns="http://www.w3.org/2000/svg" viewBox="0 0 100 100" width="${EDGE}" height="${EDGE}">
     <rect width="100" height="100" fill="${pickCyclic(BACKGROUND_COLORS, variant)}"/>${drawPerson(variant)}</svg>`;
   const content = await sharp(Buffer.from(svg)).jpeg({ quality: 90 }).toBuffer();
-  return storeImage(mediaStore, { content, width: EDGE, height: EDGE });
+  return storeImage(
+    mediaStore,
+    await createPortraitRenditions({ content, width: EDGE, height: EDGE }),
+  );
 }

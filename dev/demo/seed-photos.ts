@@ -1,6 +1,7 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { requireRow } from '@/server/lib/core/errors';
-import { storeImageWithPreview } from '@/server/lib/media/stored-images';
+import { createPhotoRenditions } from '@/server/lib/media/processing/renditions';
+import { storeImage } from '@/server/lib/media/stored-images';
 import { releasePhotos } from '@/server/lib/photos/photo-review';
 import { addDays, toInstant } from '@shared/camp-time';
 import { photoFaces, photoTags } from '@shared/tables/photo-tags';
@@ -60,7 +61,7 @@ async function seedPhoto(
   const personVariants = camperIndexes.map((camperIndex) => camperIndex + PORTRAIT_VARIANT_OFFSET);
   const scene = await drawCampScene(demoAlbum.kind, variant, personVariants);
   const [photoId, imageKey] = [randomUUID(), randomUUID()];
-  await storeImageWithPreview(mediaStore, imageKey, scene);
+  await storeImage(mediaStore, await createPhotoRenditions(scene), imageKey);
 
   const isReviewed = index < demoAlbum.reviewedCount;
   const startTime = toInstant(album.date, demoAlbum.startTime, camp.timeZone).getTime();

@@ -1,17 +1,21 @@
 import assert from 'node:assert/strict';
-import { readdir, readFile } from 'node:fs/promises';
+import { readdir, readFile, utimes, writeFile } from 'node:fs/promises';
 import { request as createRequest } from 'node:http';
 import { after, test } from 'node:test';
 import sharp from 'sharp';
 import { createTestImage } from '@/test/images';
 import { createAlbum, runDelayedJobs, uploadPhoto } from '@/test/photos';
 import { startTestCamp } from '@/test/test-server';
+import { waitUntil } from '@/test/wait-until';
 import { ApiError } from '@shared/api-error';
+import { createIncomingDirectory, removeAbandonedUploads } from '../lib/media/incoming-files';
 
 const camp = await startTestCamp();
 after(camp.stop);
 const photographer = await camp.createUser('photographer');
 const album = await createAlbum(camp);
+
+const incomingDirectory = await createIncomingDirectory(camp.settings.MEDIA_DIR);
 
 const QUADRANT_COLORS = ['f00', '0f0', '00f', 'ff0'];
 /** 192 by 128 when upright. It is stored on its side with a rotation box, as an iPhone does. */
@@ -220,19 +224,49 @@ test('deleting an album removes the files of its photos', async () => {
   assert.deepEqual(await listImageFiles(), expectedFiles);
 });
 
-test('uploads that disconnect midway free their slots', { timeout: 60_000 }, async () => {
+function startStalledUpload() {
   const headers = {
     Authorization: `Bearer ${photographer.token}`,
     'Content-Type': 'multipart/form-data; boundary=part',
   };
-  const stalledRequests = Array.from({ length: 14 }, () => {
-    const request = createRequest(`${camp.baseUrl}/api/photos`, { method: 'POST', headers });
-    request.on('error', () => {});
-    request.write(
-      '--part\r\nContent-Disposition: form-data; name="file"; filename="a.jpg"\r\n\r\nabc',
-    );
-    return request;
+  const request = createRequest(`${camp.baseUrl}/api/photos`, { method: 'POST', headers });
+  request.on('error', () => {});
+  request.write(
+    '--part\r\nContent-Disposition: form-data; name="file"; filename="a.jpg"\r\n\r\nabc',
+  );
+  return request;
+}
+
+const ANSWERED_UPLOADS = {
+  stored: () => uploadPhoto(photographer, album),
+  'not a picture': () => uploadContent('text'),
+  'over the size limit': () => uploadContent(Buffer.alloc(41 * 1024 * 1024)),
+  'sent with an invalid field': () => uploadPhoto(photographer, { id: 'invalid' }),
+};
+for (const [title, sendUpload] of Object.entries(ANSWERED_UPLOADS)) {
+  test(`the original of an upload that is ${title} is not kept`, async () => {
+    await sendUpload();
+    assert.deepEqual(await readdir(incomingDirectory), []);
   });
+}
+
+test('the original of an upload that disconnects midway is not kept', async () => {
+  const request = startStalledUpload();
+  await waitUntil(async () => (await readdir(incomingDirectory)).length === 1);
+  request.destroy();
+  assert.ok(await waitUntil(async () => (await readdir(incomingDirectory)).length === 0));
+});
+
+test('an upload that a killed server left is removed, and one in progress is not', async () => {
+  for (const name of ['abandoned', 'current']) await writeFile(`${incomingDirectory}/${name}`, '');
+  const twoHoursAgo = new Date(Date.now() - 2 * 60 * 60_000);
+  await utimes(`${incomingDirectory}/abandoned`, twoHoursAgo, twoHoursAgo);
+  await removeAbandonedUploads(camp.settings.MEDIA_DIR);
+  assert.deepEqual(await readdir(incomingDirectory), ['current']);
+});
+
+test('uploads that disconnect midway free their slots', { timeout: 60_000 }, async () => {
+  const stalledRequests = Array.from({ length: 14 }, startStalledUpload);
   // These replies come after the stalled requests have been authenticated.
   for (let count = 0; count < 5; count += 1) await photographer.api.get('/albums');
   for (const request of stalledRequests.toReversed()) request.destroy();

@@ -11,6 +11,7 @@ import type { Services } from '../lib/core/services';
 import type { FileReply } from '../lib/media/file-reply';
 import { assertRouteAccess, authenticateRequest } from '../middleware/authenticate-request';
 import { createRequestParser } from '../middleware/parse-request';
+import { removeUpload } from '../middleware/upload';
 import type { RouteHandler } from './handle-route';
 import { routeHandlers } from './index';
 
@@ -36,7 +37,7 @@ function createExpressHandler(
   services: Services,
   authenticate: Authenticator,
 ): RequestHandler {
-  const parseRequest = createRequestParser(route);
+  const parseRequest = createRequestParser(route, services);
   const limitConcurrency = pLimit(route.upload?.concurrency ?? Infinity);
   return async (request, response) => {
     let principal: Principal | undefined;
@@ -49,8 +50,9 @@ function createExpressHandler(
       await limitConcurrency(async () => {
         // The client left while it waited. Reading its body would never finish or free the slot.
         if (route.upload && request.destroyed) return;
-        const input = await parseRequest(request, response);
-        const result = await run({ principal, services, request, response, ...input });
+        const result = await parseRequest(request, response)
+          .then((input) => run({ principal, services, request, response, ...input }))
+          .finally(() => removeUpload(request, services));
         sendResult(response, route, result);
       });
     } catch (error) {

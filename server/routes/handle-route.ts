@@ -8,7 +8,8 @@ import type { FileReply } from '../lib/media/file-reply';
 interface UploadedFile {
   /** As the client sent it. Show it, but never use it as a path. */
   name: string;
-  content: Buffer;
+  /** A temporary file, which is removed when the handler returns. */
+  path: string;
 }
 
 type RouteContext<R extends Route> = ParsedRouteInput<R> & {

@@ -1,9 +1,10 @@
 import sharp from 'sharp';
+import { serveRequests } from '../lib/core/serve-requests';
 import { analyzeReference } from '../lib/faces/engine/analyze-reference';
 import { measureDistances } from '../lib/faces/engine/compare-faces';
 import { detectFaces } from '../lib/faces/engine/detect-faces';
 import { loadFaceModels, type FaceModels } from '../lib/faces/engine/models';
-import type { WorkerRequest, WorkerResponse } from '../lib/faces/engine/worker-protocol';
+import type { WorkerRequest } from '../lib/faces/engine/worker-protocol';
 import { assignFaces } from '../lib/faces/match-faces';
 
 sharp.concurrency(1);
@@ -32,14 +33,4 @@ async function handleRequest(request: WorkerRequest): Promise<unknown> {
   }
 }
 
-function sendResponse(response: WorkerResponse): void {
-  process.send?.(response);
-}
-
-process.on('message', (request: WorkerRequest) => {
-  handleRequest(request).then(
-    (result) => sendResponse({ result }),
-    (error: unknown) => sendResponse({ error }),
-  );
-});
-process.on('disconnect', () => process.exit());
+serveRequests(handleRequest);

@@ -16,7 +16,7 @@ export interface Route {
   /** Makes the request multipart, with one part named `file`. */
   upload?: {
     maxBytes: number;
-    /** Requests beyond this many wait with their bodies unread, which bounds the server's memory. */
+    /** Requests beyond this many wait with their bodies unread, which bounds the server's load. */
     concurrency?: number;
   };
   /** Fields that the schema does not list are removed from the reply. */

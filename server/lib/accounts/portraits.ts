@@ -16,9 +16,9 @@ export async function replaceUserPortrait(
   { db, mediaStore, live }: Services,
   principal: Principal,
   userId: string,
-  upload: Buffer,
+  uploadPath: string,
 ): Promise<{ url: string; thumbUrl: string }> {
-  const imageKey = await replacePortrait(mediaStore, upload, (portraitKey) =>
+  const imageKey = await replacePortrait(mediaStore, uploadPath, (portraitKey) =>
     db.transaction(async (tx) => {
       const user = await lockUser(tx, userId);
       await assertIdentityEditable(tx, principal, userId);

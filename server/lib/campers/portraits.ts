@@ -27,10 +27,10 @@ export async function setCamperPortrait(
   services: Services,
   principal: Principal,
   camperId: string,
-  upload: Uint8Array,
+  uploadPath: string,
 ): Promise<string> {
   await assertCamperAccess(services.db, principal, 'camper.setPortrait', camperId);
-  return replacePortrait(services.mediaStore, upload, (portraitKey) =>
+  return replacePortrait(services.mediaStore, uploadPath, (portraitKey) =>
     runCamperTransaction(services, camperId, async (tx, camper) => {
       await updateCamperRow(tx, camper, { portraitKey });
       const summary = 'Changed the camper’s portrait';

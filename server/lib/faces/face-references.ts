@@ -9,10 +9,9 @@ import type { Principal } from '../access/principal';
 import type { Executor } from '../core/database';
 import { createForbiddenError, createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
-import { convertToJpeg } from '../media/decode-image';
 import { buildImageUrls } from '../media/image-urls';
+import { runImageOperation } from '../media/image-workers';
 import { removeImage, storeImage } from '../media/stored-images';
-import { cropFace } from './crop-face';
 import { loadFaceEngine } from './engine-availability';
 import type { ReferenceRejection } from './face-engine';
 import { enqueueCamperRematches } from './session-rematches';
@@ -79,20 +78,22 @@ export async function addReference(
   services: Services,
   principal: Principal,
   camperId: string,
-  upload: Uint8Array,
+  uploadPath: string,
 ): Promise<FaceReference> {
   const { db, mediaStore, faceEngine } = services;
   if (!principal.camp.faceMatchingEnabled)
     throw createValidationError('The camp has switched face matching off');
   await assertCanAddReference(db, camperId);
-  const image = await convertToJpeg(upload, ANALYSIS_MAX_EDGE);
+  const image = await runImageOperation('convertUpload', uploadPath, ANALYSIS_MAX_EDGE);
   if (!(await loadFaceEngine(services))) {
     throw new ApiError(503, 'unavailable', 'Face matching is not running. Try again later.');
   }
   const result = await faceEngine.analyzeReference(image.content);
   if (!result.accepted) throw new ApiError(422, result.reason, REJECTION_MESSAGES[result.reason]);
 
-  const imageKey = await storeImage(mediaStore, await cropFace(image, result.face.box));
+  const crop = await runImageOperation('cropFace', image, result.face.box);
+  const renditions = await runImageOperation('createPortraitRenditions', crop);
+  const imageKey = await storeImage(mediaStore, renditions);
   try {
     return await db.transaction(async (tx) => {
       await assertCanAddReference(tx, camperId);

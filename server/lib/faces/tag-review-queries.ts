@@ -18,9 +18,9 @@ import { createNotFoundError, requireRow } from '../core/errors';
 import { createPage, type PageQuery } from '../core/pagination';
 import type { Services } from '../core/services';
 import { buildImageUrls } from '../media/image-urls';
-import { readImage } from '../media/stored-images';
+import { cropStoredFace } from '../media/crop-stored-face';
+import type { FaceCrop } from '../media/processing/crop-face';
 import { countWaitingJobs } from '../queue/job';
-import { cropFace, type FaceCrop } from './crop-face';
 import { listReferences } from './face-references';
 import { matchingJobs } from './matching-jobs';
 import { buildTagCondition, type TagKey } from './tag-decisions';
@@ -43,8 +43,7 @@ export async function cropTaggedFace({ db, mediaStore }: Services, key: TagKey):
     .innerJoin(photos, eq(photos.id, photoTags.photoId))
     .where(buildTagCondition(key));
   if (!row?.box) throw createNotFoundError('That tag marks no face');
-  const { content } = await readImage(mediaStore, row.photo.imageKey, 'full');
-  return cropFace({ ...row.photo, content }, row.box);
+  return cropStoredFace(mediaStore, row.photo, row.box);
 }
 
 async function listReviewTags(

@@ -13,6 +13,13 @@ export interface MediaStore {
   remove(name: string): Promise<void>;
 }
 
+/** Logs `error`, and returns what the user is told. */
+export function createStorageError(error: unknown, logger: Logger): ApiError {
+  logger.error({ error }, 'Cannot write to MEDIA_DIR');
+  const message = 'The server cannot store files right now. Try again soon.';
+  return new ApiError(503, 'storage_unavailable', message);
+}
+
 export function createDiskMediaStore(directory: string, logger: Logger): MediaStore {
   const getFilePath = (name: string): string => path.join(directory, name.slice(0, 2), name);
 
@@ -23,9 +30,7 @@ export function createDiskMediaStore(directory: string, logger: Logger): MediaSt
         await mkdir(path.dirname(filePath), { recursive: true, mode: 0o700 });
         await writeFile(filePath, content, { flush: true, mode: 0o600 });
       } catch (error) {
-        logger.error({ error }, 'Cannot write to MEDIA_DIR');
-        const message = 'The server cannot store files right now. Try again soon.';
-        throw new ApiError(503, 'storage_unavailable', message);
+        throw createStorageError(error, logger);
       }
     },
     async read(name) {

@@ -1,4 +1,4 @@
-import { randomUUID, subtle } from 'node:crypto';
+import { randomUUID } from 'node:crypto';
 import { and, eq } from 'drizzle-orm';
 import { blockedPhotoHashes, photos } from '@shared/tables/photos';
 import type { Principal } from '../access/principal';
@@ -6,14 +6,12 @@ import type { Executor } from '../core/database';
 import { createValidationError, requireRow } from '../core/errors';
 import type { Services } from '../core/services';
 import { enqueuePhotoMatching } from '../faces/matching-jobs';
-import { convertToJpeg } from '../media/decode-image';
-import { readTakenAt } from '../media/read-taken-at';
-import { storeImageWithPreview } from '../media/stored-images';
+import { runImageOperation } from '../media/image-workers';
+import { storeImage } from '../media/stored-images';
 import { scheduleAlbumAlerts } from './photo-alerts';
 import { enqueueImageCleanup } from './photo-files';
 import { requireAlbum, toPhotoReply, type PhotoReply, type PhotoRow } from './photo-queries';
 
-const PHOTO_MAX_EDGE = 4096;
 /** Far longer than any upload takes from writing its files to committing its row. */
 const ORPHAN_CHECK_DELAY_SECONDS = 3600;
 
@@ -29,23 +27,21 @@ export async function uploadPhoto(
   { db, mediaStore }: Services,
   principal: Principal,
   albumId: string,
-  content: Buffer,
+  uploadPath: string,
 ): Promise<PhotoReply & { duplicate: boolean }> {
   await requireAlbum(db, principal, albumId);
-  // Unlike createHash, this hashes off the event loop.
-  const contentHash = Buffer.from(await subtle.digest('SHA-256', content)).toString('hex');
+  const contentHash = await runImageOperation('hashUpload', uploadPath);
   const [copy] = await findCopies(db, albumId, contentHash);
   if (copy) return { ...toPhotoReply(copy), duplicate: true };
   if (await db.$count(blockedPhotoHashes, eq(blockedPhotoHashes.contentHash, contentHash))) {
     throw createValidationError('A Director took this photo down at a parent’s request', 'file');
   }
 
-  const image = await convertToJpeg(content, PHOTO_MAX_EDGE);
-  const takenAt = (await readTakenAt(content, principal.camp.timeZone)) ?? principal.now;
+  const image = await runImageOperation('convertPhoto', uploadPath, principal.camp.timeZone);
   const imageKey = randomUUID();
   // Enqueued before the files are written, so that they are removed if the row never commits.
   await enqueueImageCleanup(db, [imageKey], ORPHAN_CHECK_DELAY_SECONDS);
-  await storeImageWithPreview(mediaStore, imageKey, image);
+  await storeImage(mediaStore, image.renditions, imageKey);
 
   return db.transaction(async (tx) => {
     const [photo] = await tx
@@ -54,7 +50,7 @@ export async function uploadPhoto(
         albumId,
         imageKey,
         contentHash,
-        takenAt,
+        takenAt: image.takenAt ?? principal.now,
         width: image.width,
         height: image.height,
         uploadedAt: principal.now,

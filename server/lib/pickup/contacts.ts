@@ -111,11 +111,11 @@ export async function setContactPhoto(
   services: Services,
   principal: Principal,
   contactId: string,
-  upload: Uint8Array,
+  uploadPath: string,
 ): Promise<string> {
   // Refuses before the upload is decoded.
   await getEditableContact(services.db, principal, contactId);
-  return replacePortrait(services.mediaStore, upload, async (photoKey) => {
+  return replacePortrait(services.mediaStore, uploadPath, async (photoKey) => {
     const previous = await updateContact(services, principal, contactId, { photoKey });
     return previous.photoKey;
   });

@@ -132,9 +132,9 @@ export function setRestrictionPhoto(
   services: Services,
   principal: Principal,
   id: string,
-  upload: Uint8Array,
+  uploadPath: string,
 ): Promise<string> {
-  return replacePortrait(services.mediaStore, upload, (photoKey) =>
+  return replacePortrait(services.mediaStore, uploadPath, (photoKey) =>
     runRestrictionTransaction(services, id, async (tx, restriction) => {
       await tx.update(custodyRestrictions).set({ photoKey }).where(eq(custodyRestrictions.id, id));
       await auditRestriction(tx, principal, 'Changed the photo of', restriction);

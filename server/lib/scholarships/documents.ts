@@ -1,7 +1,8 @@
 import { randomUUID } from 'node:crypto';
+import { readFile } from 'node:fs/promises';
 import path from 'node:path';
 import { and, eq } from 'drizzle-orm';
-import { fileTypeFromBuffer } from 'file-type';
+import { fileTypeFromFile } from 'file-type';
 import truncate from 'lodash/truncate.js';
 import type { ScholarshipDocument } from '@shared/api/scholarships';
 import { MAX_DOCUMENT_COUNT } from '@shared/scholarships';
@@ -13,8 +14,8 @@ import type { Principal } from '../access/principal';
 import type { Executor, Transaction } from '../core/database';
 import { createForbiddenError, createValidationError } from '../core/errors';
 import type { Services } from '../core/services';
-import { convertToJpeg } from '../media/decode-image';
 import type { FileReply } from '../media/file-reply';
+import { runImageOperation } from '../media/image-workers';
 import { lockDraft } from './lock-draft';
 import { buildReadableCondition, toDocumentReply } from './read-applications';
 
@@ -28,11 +29,12 @@ export function getDocumentFileName(documentId: string): string {
 }
 
 /** Ignores the declared type and name. Re-encoding a picture drops its location. */
-async function convertUpload(upload: Buffer): Promise<FileReply & { extension: string }> {
-  const { mime = '' } = (await fileTypeFromBuffer(upload).catch(() => undefined)) ?? {};
-  if (mime === 'application/pdf') return { content: upload, contentType: mime, extension: 'pdf' };
+async function convertUpload(uploadPath: string): Promise<FileReply & { extension: string }> {
+  const { mime = '' } = (await fileTypeFromFile(uploadPath).catch(() => undefined)) ?? {};
+  if (mime === 'application/pdf')
+    return { content: await readFile(uploadPath), contentType: mime, extension: 'pdf' };
   if (!mime.startsWith('image/')) throw createValidationError('Choose a PDF or a picture', 'file');
-  const { content } = await convertToJpeg(upload, PICTURE_MAX_EDGE);
+  const { content } = await runImageOperation('convertUpload', uploadPath, PICTURE_MAX_EDGE);
   return { content, contentType: 'image/jpeg', extension: 'jpg' };
 }
 
@@ -61,11 +63,11 @@ export async function addDocument(
   { db, mediaStore }: Services,
   principal: Principal,
   applicationId: string,
-  upload: { name: string; content: Buffer },
+  upload: { name: string; path: string },
 ): Promise<ScholarshipDocument> {
   // Refuses before the costly decode, which must not hold a database connection.
   await db.transaction((tx) => lockDraftForUpload(tx, principal, applicationId));
-  const { content, contentType, extension } = await convertUpload(upload.content);
+  const { content, contentType, extension } = await convertUpload(upload.path);
   const document = {
     id: randomUUID(),
     name: buildDownloadName(upload.name, extension),

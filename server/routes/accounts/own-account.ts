@@ -19,7 +19,7 @@ export const ownAccountHandlers = [
   }),
 
   handleRoute(ownAccountRoutes.uploadPortrait, ({ services, principal, file }) =>
-    replaceUserPortrait(services, principal, principal.userId, file.content),
+    replaceUserPortrait(services, principal, principal.userId, file.path),
   ),
 
   handleRoute(ownAccountRoutes.getSecurityStatus, ({ services, principal }) =>

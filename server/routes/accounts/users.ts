@@ -44,7 +44,7 @@ export const userHandlers = [
   ),
 
   handleRoute(userRoutes.uploadPortrait, ({ services, principal, params, file }) =>
-    replaceUserPortrait(services, principal, params.id, file.content),
+    replaceUserPortrait(services, principal, params.id, file.path),
   ),
 
   handleRoute(userRoutes.getPortrait, ({ services, principal, params, query }) =>

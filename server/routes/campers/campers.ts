@@ -42,7 +42,7 @@ export const camperHandlers = [
   ),
 
   handleRoute(camperRoutes.uploadPortrait, async ({ services, principal, params, file }) => {
-    const imageKey = await setCamperPortrait(services, principal, params.id, file.content);
+    const imageKey = await setCamperPortrait(services, principal, params.id, file.path);
     return buildImageUrls('camper', params.id, imageKey);
   }),
 ];

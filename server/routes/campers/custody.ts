@@ -46,7 +46,7 @@ export const custodyHandlers = [
   handleRoute(
     custodyRoutes.uploadRestrictionPhoto,
     async ({ services, principal, params, file }) => {
-      const imageKey = await setRestrictionPhoto(services, principal, params.id, file.content);
+      const imageKey = await setRestrictionPhoto(services, principal, params.id, file.path);
       return buildImageUrls('custodyRestriction', params.id, imageKey);
     },
   ),

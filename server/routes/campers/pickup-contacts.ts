@@ -45,7 +45,7 @@ export const pickupContactHandlers = [
   ),
 
   handleRoute(pickupContactRoutes.uploadPhoto, async ({ services, principal, params, file }) => {
-    const imageKey = await setContactPhoto(services, principal, params.id, file.content);
+    const imageKey = await setContactPhoto(services, principal, params.id, file.path);
     return buildImageUrls('pickupContact', params.id, imageKey);
   }),
 ];

@@ -32,7 +32,7 @@ export const faceProfileHandlers = [
 
   handleRoute(faceProfileRoutes.addReference, async ({ services, principal, params, file }) => {
     await assertCamperAccess(services.db, principal, 'faceConsent.sign', params.id);
-    return addReference(services, principal, params.id, file.content);
+    return addReference(services, principal, params.id, file.path);
   }),
 
   handleRoute(faceProfileRoutes.deleteReference, async ({ services, principal, params }) => {

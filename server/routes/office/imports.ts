@@ -1,3 +1,4 @@
+import { readFile } from 'node:fs/promises';
 import { importRoutes } from '@shared/api/imports';
 import { buildImportPreview } from '../../lib/imports/import-preview';
 import { createImport, getPendingImport } from '../../lib/imports/import-store';
@@ -5,8 +6,8 @@ import { commitImport, enrollReturningCampers } from '../../lib/workflows/commit
 import { handleRoute } from '../handle-route';
 
 export const importHandlers = [
-  handleRoute(importRoutes.create, ({ services, principal, file, body }) =>
-    createImport(services.db, principal, file, body),
+  handleRoute(importRoutes.create, async ({ services, principal, file, body }) =>
+    createImport(services.db, principal, { ...file, content: await readFile(file.path) }, body),
   ),
 
   handleRoute(importRoutes.preview, async ({ services, principal, params, body }) => {

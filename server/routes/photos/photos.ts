@@ -8,7 +8,7 @@ import { handleRoute } from '../handle-route';
 
 export const photoHandlers = [
   handleRoute(photoRoutes.upload, ({ services, principal, body, file }) =>
-    uploadPhoto(services, principal, body.albumId, file.content),
+    uploadPhoto(services, principal, body.albumId, file.path),
   ),
 
   handleRoute(photoRoutes.list, ({ services, principal, query }) =>

@@ -1,20 +1,23 @@
+import { startWorkerProcess, type WorkerProcess } from '../../core/worker-process';
 import type { FaceEngine } from '../face-engine';
 import type { CandidateDistances } from './compare-faces';
-import { startWorkerProcess, type WorkerProcess } from './worker-process';
+import type { WorkerRequest } from './worker-protocol';
+
+type FaceWorker = WorkerProcess<WorkerRequest>;
 
 /** Bounds the worker's memory, and how long serializing a message blocks the event loop. */
 const CANDIDATE_BATCH_SIZE = 25;
 
 /** The worker process starts on the first call, and again on the first call after it has exited. */
 export function createFaceEngine(): FaceEngine {
-  let currentWorker: WorkerProcess | undefined;
+  let currentWorker: FaceWorker | undefined;
   let queueTail: Promise<unknown> = Promise.resolve();
   let isClosed = false;
 
-  function enqueueTask<Result>(task: (worker: WorkerProcess) => Promise<Result>): Promise<Result> {
+  function enqueueTask<Result>(task: (worker: FaceWorker) => Promise<Result>): Promise<Result> {
     const result = queueTail.then(() => {
       if (isClosed) throw new Error('The face engine is closed');
-      if (!currentWorker?.isRunning()) currentWorker = startWorkerProcess();
+      if (!currentWorker?.isRunning()) currentWorker = startWorkerProcess('face-worker');
       return task(currentWorker);
     });
     // The tail neither rejects nor keeps the result, which can hold templates.

@@ -6,5 +6,3 @@ export type WorkerRequest =
   | { method: 'detectFaces' | 'analyzeReference'; image: Uint8Array }
   | { method: 'measureDistances'; faces: DetectedFace[]; candidates: FaceCandidate[] }
   | { method: 'assignFaces'; distances: CandidateDistances[] };
-
-export type WorkerResponse = { result: unknown } | { error: unknown };

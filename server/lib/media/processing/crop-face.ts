@@ -1,7 +1,7 @@
 import clamp from 'lodash/clamp.js';
 import sharp from 'sharp';
 import type { FaceBox } from '@shared/face-box';
-import type { JpegImage } from '../media/decode-image';
+import type { JpegImage } from './decode-image';
 
 /** Wide enough for hair and a hat. */
 const CROP_TO_FACE_RATIO = 1.8;

@@ -1,20 +1,15 @@
 import { fileTypeFromBuffer } from 'file-type';
-import pLimit from 'p-limit';
 import sharp, { type Sharp } from 'sharp';
 import { ApiError } from '@shared/api-error';
-import type { HeicTask, RgbaImage } from '../../workers/heic-worker';
-import { createValidationError } from '../core/errors';
-import { createWorkerPool } from '../core/worker-pool';
+import type { HeicTask, RgbaImage } from '../../../workers/heic-worker';
+import { createValidationError } from '../../core/errors';
+import { createWorkerPool } from '../../core/worker-pool';
 
 const MAX_PIXELS = 100_000_000;
 const SHARP_TYPES = ['image/jpeg', 'image/png', 'image/webp'];
 const HEIC_TYPES = ['image/heic', 'image/heif'];
 
-// libvips would otherwise keep decoded uploads in memory.
-sharp.cache(false);
-
-// Bounds the memory of decoded pixels, and leaves libuv threads free for file reads.
-const limitDecoding = pLimit(2);
+// The decoder's WebAssembly memory never shrinks, and is freed only when its thread ends.
 const heicPool = createWorkerPool<HeicTask, RgbaImage | null>('heic-worker');
 
 function createPixelLimitError(): ApiError {
@@ -59,7 +54,7 @@ async function encodeJpeg(content: Uint8Array, maxEdge: number): Promise<JpegIma
  */
 export async function convertToJpeg(content: Uint8Array, maxEdge: number): Promise<JpegImage> {
   try {
-    return await limitDecoding(encodeJpeg, content, maxEdge);
+    return await encodeJpeg(content, maxEdge);
   } catch (error) {
     if (error instanceof ApiError) throw error;
     throw createValidationError('That picture is damaged and cannot be opened', 'file');

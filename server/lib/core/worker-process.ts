@@ -1,8 +1,8 @@
 import { fork } from 'node:child_process';
 import { once } from 'node:events';
 import os from 'node:os';
-import { resolveWorkerPath } from '../../../workers/resolve-worker';
-import type { WorkerRequest, WorkerResponse } from './worker-protocol';
+import { resolveWorkerPath } from '../../workers/resolve-worker';
+import type { WorkerResponse } from './serve-requests';
 
 /** Long enough for a crowded photo on a busy server: it only has to end a hung worker. */
 const REQUEST_TIMEOUT_MS = 5 * 60_000;
@@ -14,16 +14,23 @@ const GLIBC_MALLOC_SETTINGS = {
   MALLOC_TRIM_THRESHOLD_: String(64 * 2 ** 20),
 };
 
-export interface WorkerProcess {
+export interface WorkerProcess<Request> {
   isRunning(): boolean;
   /** The previous request must have settled. */
-  sendRequest<Result>(request: WorkerRequest): Promise<Result>;
+  sendRequest<Result>(request: Request): Promise<Result>;
+  /** Lets this process exit while the worker has no request. */
+  unref(): void;
   stop(): Promise<void>;
 }
 
-/** A process rather than a thread, so that a native crash or the OOM killer spares the API. */
-export function startWorkerProcess(): WorkerProcess {
-  const child = fork(resolveWorkerPath('face-worker'), {
+/**
+ * Starts server/workers/<name>, which calls `serveRequests`. A process rather than a thread, so that
+ * a native crash or the OOM killer spares the API.
+ */
+export function startWorkerProcess<Request extends { method: string }>(
+  name: string,
+): WorkerProcess<Request> {
+  const child = fork(resolveWorkerPath(name), {
     serialization: 'advanced',
     env: { ...process.env, ...GLIBC_MALLOC_SETTINGS },
   });
@@ -31,7 +38,7 @@ export function startWorkerProcess(): WorkerProcess {
   const terminated = once(termination.signal, 'abort');
   child.on('error', (error) => termination.abort(error));
   child.on('exit', (code, signal) => {
-    termination.abort(new Error(`The face worker exited with ${signal ?? `code ${code}`}`));
+    termination.abort(new Error(`${name} exited with ${signal ?? `code ${code}`}`));
   });
   // Linux sets priority per thread, so it must be lowered before the worker starts its threads.
   if (child.pid)
@@ -40,10 +47,10 @@ export function startWorkerProcess(): WorkerProcess {
       Math.max(os.getPriority(), os.constants.priority.PRIORITY_BELOW_NORMAL),
     );
 
-  async function sendRequest<Result>(request: WorkerRequest): Promise<Result> {
+  async function sendRequest<Result>(request: Request): Promise<Result> {
     const timeout = setTimeout(() => {
       termination.abort(
-        new Error(`The face worker did not answer ${request.method} in ${REQUEST_TIMEOUT_MS} ms`),
+        new Error(`${name} did not answer ${request.method} in ${REQUEST_TIMEOUT_MS} ms`),
       );
       child.kill('SIGKILL');
     }, REQUEST_TIMEOUT_MS);
@@ -64,6 +71,10 @@ export function startWorkerProcess(): WorkerProcess {
   return {
     isRunning: () => !termination.signal.aborted,
     sendRequest,
+    unref() {
+      child.unref();
+      child.channel?.unref();
+    },
     async stop() {
       child.kill('SIGKILL');
       await terminated;

@@ -1,0 +1,18 @@
+export type WorkerResponse = { result: unknown } | { error: unknown };
+
+function sendResponse(response: WorkerResponse): void {
+  process.send?.(response);
+}
+
+/** The child's side of `startWorkerProcess`. The process ends with its parent. */
+export function serveRequests<Request>(
+  handleRequest: (request: Request) => Promise<unknown>,
+): void {
+  process.on('message', (request) => {
+    handleRequest(request as Request).then(
+      (result) => sendResponse({ result }),
+      (error: unknown) => sendResponse({ error }),
+    );
+  });
+  process.on('disconnect', () => process.exit());
+}
