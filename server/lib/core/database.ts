@@ -9,6 +9,7 @@ export type Executor = NodePgDatabase | Transaction;
 
 const POOL_SIZE = 10;
 const CONNECTION_TIMEOUT_MS = 10_000;
+const KEEP_ALIVE_DELAY_MS = 30_000;
 /** Time for the owner of a dead client to release it. */
 const RECLAIM_DELAY_MS = 500;
 
@@ -40,6 +41,9 @@ export function connectDatabase(url: string, logger: Logger, poolSize = POOL_SIZ
     connectionString: url,
     max: poolSize,
     connectionTimeoutMillis: CONNECTION_TIMEOUT_MS,
+    // Without probes, a reply that the network dropped silently would be awaited forever.
+    keepAlive: true,
+    keepAliveInitialDelayMillis: KEEP_ALIVE_DELAY_MS,
     // JIT compilation costs more than any query here takes to run.
     options: '-c jit=off -c timezone=UTC',
   });

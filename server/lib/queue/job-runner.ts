@@ -1,8 +1,16 @@
 import { EventEmitter } from 'node:events';
 import { setTimeout } from 'node:timers/promises';
-import { parseCronItems, run, type Runner, type Task, type WorkerEvents } from 'graphile-worker';
+import {
+  parseCronItems,
+  run,
+  type Runner,
+  type Task,
+  type WorkerEvents,
+  type WorkerPool,
+} from 'graphile-worker';
+import once from 'lodash/once.js';
 import { connectDatabase, type Database } from '../core/database';
-import { redactError } from '../core/logger';
+import { redactError, type Logger } from '../core/logger';
 import type { Services } from '../core/services';
 import { JOB_PRIORITY, type JobHandler } from './job';
 import { createQueueLogger } from './queue-logger';
@@ -39,6 +47,32 @@ function createTask(services: Services, handler: JobHandler): Task {
   };
 }
 
+/**
+ * Locks are released only for a whole pool, and only once its heartbeat has stopped. So a pool with
+ * a lost claim finishes its running jobs and exits, and no job can run twice at once.
+ */
+function monitorPool(
+  queueDb: Database,
+  logger: Logger,
+  pool: WorkerPool,
+  events: WorkerEvents,
+): void {
+  const runningJobIds = new Set<string>();
+  events.on('job:start', ({ job }) => runningJobIds.add(job.id));
+  events.on('job:complete', ({ job }) => runningJobIds.delete(job.id));
+  const onLostClaim = once(() => {
+    logger.warn('Restarting a job runner that has locked a job that is not running');
+    // The runner logs a failed shutdown, and is restarted either way.
+    Promise.resolve(pool.gracefulShutdown()).catch(() => {});
+  });
+  const stopHeartbeat = startRunnerHeartbeat(queueDb, logger, {
+    id: pool.id,
+    runningJobIds,
+    onLostClaim,
+  });
+  events.once('pool:release', stopHeartbeat);
+}
+
 function runWorkerPool(
   services: Services,
   queueDb: Database,
@@ -47,10 +81,7 @@ function runWorkerPool(
 ): Promise<Runner> {
   const { logger } = services;
   const events: WorkerEvents = new EventEmitter();
-  events.once('pool:create', ({ workerPool }) => {
-    const stopHeartbeat = startRunnerHeartbeat(queueDb, logger, workerPool.id);
-    events.once('pool:release', stopHeartbeat);
-  });
+  events.once('pool:create', ({ workerPool }) => monitorPool(queueDb, logger, workerPool, events));
   return run({
     pgPool: queueDb.$client,
     events,
@@ -78,7 +109,7 @@ export async function startJobRunner(
   let runner: Runner | undefined = await runWorkerPool(services, queueDb, handlers, concurrency);
   let isStopping = false;
 
-  /** graphile-worker shuts a pool down after repeated database errors. */
+  /** A pool shuts down after repeated database errors or a lost claim. */
   async function restartAfterExit(): Promise<void> {
     while (!isStopping) {
       try {
@@ -96,8 +127,8 @@ export async function startJobRunner(
   return {
     async stop() {
       isStopping = true;
-      // It rejects when the pool is already shutting itself down.
-      await runner?.stop().catch(() => runner?.promise);
+      // For a pool that is already shutting down, stop() rejects or returns before its jobs end.
+      await Promise.allSettled([runner?.stop(), runner?.promise]);
       await queueDb.$client.end();
     },
   };

@@ -8,6 +8,12 @@ const HEARTBEAT_INTERVAL_MS = 3000;
 const MIN_HEARTBEATS_BEFORE_RELEASE = 3;
 const RUNNER_TIMEOUT = sql`now() - interval '12 seconds'`;
 
+interface MonitoredPool {
+  id: string;
+  runningJobIds: ReadonlySet<string>;
+  onLostClaim(): void;
+}
+
 /** graphile-worker alone would keep a crashed server's jobs locked for four hours. */
 async function releaseAbandonedJobs(db: Executor): Promise<void> {
   await db.delete(jobRunners).where(lt(jobRunners.seenAt, RUNNER_TIMEOUT));
@@ -18,8 +24,22 @@ async function releaseAbandonedJobs(db: Executor): Promise<void> {
     having count(*) > 0`);
 }
 
-/** Marks the worker pool `poolId` as alive until the returned function is called. */
-export function startRunnerHeartbeat(db: Executor, logger: Logger, poolId: string): () => void {
+/** A claim can commit while its reply is lost. The job is then locked by a pool that never saw it. */
+async function hasLostClaim(db: Executor, pool: MonitoredPool): Promise<boolean> {
+  const lostJobCount = await db.$count(
+    sql`graphile_worker.jobs`,
+    sql`locked_by = ${pool.id} and locked_at < ${RUNNER_TIMEOUT}
+      and id <> all(${sql.param([...pool.runningJobIds])}::bigint[])`,
+  );
+  return lostJobCount > 0;
+}
+
+/** Marks `pool` as alive until the returned function is called. */
+export function startRunnerHeartbeat(
+  db: Executor,
+  logger: Logger,
+  pool: MonitoredPool,
+): () => void {
   let consecutiveHeartbeatCount = 0;
 
   async function sendHeartbeat(): Promise<void> {
@@ -27,10 +47,11 @@ export function startRunnerHeartbeat(db: Executor, logger: Logger, poolId: strin
     const seenAt = sql`now()`;
     await db
       .insert(jobRunners)
-      .values({ id: poolId, seenAt })
+      .values({ id: pool.id, seenAt })
       .onConflictDoUpdate({ target: jobRunners.id, set: { seenAt } });
     consecutiveHeartbeatCount += 1;
     if (consecutiveHeartbeatCount >= MIN_HEARTBEATS_BEFORE_RELEASE) await releaseAbandonedJobs(db);
+    if (await hasLostClaim(db, pool)) pool.onLostClaim();
   }
 
   const interval = setInterval(() => {
