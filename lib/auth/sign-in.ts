@@ -5,6 +5,7 @@ import { connectionStore } from '../api/connection-store';
 import { sendRequest } from '../api/send-request';
 import { restoreClockOffset } from '../api/server-clock';
 import { CACHE_KEY_PREFIX, clearDeviceCache } from '../device/device-cache';
+import { hideToast, hideUrgentToast } from '../feedback/toast';
 import { queryClient } from '../query/query-client';
 import { restoreQueryCache } from '../query/query-persistence';
 import { authStore } from './auth-store';
@@ -34,6 +35,9 @@ export async function storeCurrentUser(user: CurrentUser): Promise<void> {
 function clearMemory(): void {
   authStore.setState({ user: null, accessToken: null, isResettingPassword: false });
   queryClient.clear();
+  // An alert's toast names a camper.
+  hideToast();
+  hideUrgentToast();
 }
 
 /** Leaves nothing for the next user of the device, except unsent scans. It needs no network. */

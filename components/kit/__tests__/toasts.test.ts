@@ -1,6 +1,7 @@
 import { act, fireEvent, screen, within } from '@testing-library/react-native';
 import { Modal } from 'react-native';
 import { showAlertToast } from '@/lib/alerts/alert-toast';
+import { signOut } from '@/lib/auth/sign-in';
 import { showToast, toastStore } from '@/lib/feedback/toast';
 import { buildCamper, scanCode, stubGate } from '@/test/native/fake-gate';
 import { advanceTime, buildUser, renderApp } from '@/test/native/render-app';
@@ -51,4 +52,15 @@ test('Dismiss hides an urgent toast', async () => {
   act(() => showAlertToast(SAFETY_ALERT));
   fireEvent.press(screen.getByRole('button', { name: 'Dismiss' }));
   expect(screen.queryByTestId('urgent-toast')).not.toBeOnTheScreen();
+});
+
+test.each([
+  ['urgent-toast', SAFETY_ALERT],
+  ['toast', { ...SAFETY_ALERT, safety: false }],
+])('signing out hides the %s of an alert', async (testId, alert) => {
+  await openGate();
+  act(() => showAlertToast(alert));
+  await act(signOut);
+  await advanceTime();
+  expect(screen.queryByTestId(testId)).not.toBeOnTheScreen();
 });
