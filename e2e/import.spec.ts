@@ -93,6 +93,19 @@ test('a full name column is split, and an ambiguous name is an error', async ({
   ]);
 });
 
+test('choosing a full name column replaces the first and last name columns', async ({
+  camp,
+  openPage,
+}) => {
+  const page = await openPage(camp.director, '/import');
+  await chooseFile(page, buildCsvFile(['Kid,DOB,Group', 'Ivy Tran,2018-03-24,Otters']));
+  await page.getByRole('combobox', { name: 'First name' }).selectOption('Kid');
+  await page.getByRole('combobox', { name: 'Last name', exact: true }).selectOption('Kid');
+  await expect(page.getByText('Choose it under Full name')).toBeVisible();
+  await page.getByRole('combobox', { name: 'Full name' }).selectOption('Kid');
+  await expect(page.getByRole('button', { name: 'Add 1 camper' })).toBeEnabled();
+});
+
 test('a returning camper is enrolled separately, and the new parent is invited on request', async ({
   camp,
   openPage,

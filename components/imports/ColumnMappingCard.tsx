@@ -1,4 +1,5 @@
 import difference from 'lodash/difference.js';
+import omit from 'lodash/omit.js';
 import { useState, type ReactNode } from 'react';
 import type { ColumnMapping, ImportPreview } from '@shared/api/imports';
 import {
@@ -6,6 +7,7 @@ import {
   IMPORT_FIELD_LABELS,
   IMPORT_FIELDS,
   NAME_PART_FIELDS,
+  type ImportField,
 } from '@shared/import-fields';
 import { formatCount } from '@shared/plural';
 import { FieldFrame } from '../form/FieldFrame';
@@ -18,6 +20,11 @@ import { Text } from '../kit/Text';
 const NO_COLUMN = { value: '', label: 'Not in this file' };
 /** The full name is not among them, so that it can be cleared again. */
 const ALWAYS_MAPPED_FIELDS = getRequiredFields({});
+
+function assignColumn(mapping: ColumnMapping, field: ImportField, column: string): ColumnMapping {
+  const replacedFields = field === 'fullName' && column ? NAME_PART_FIELDS : [];
+  return { ...omit(mapping, replacedFields), [field]: column || undefined };
+}
 
 interface ColumnMappingCardProps {
   roster: ImportPreview;
@@ -59,7 +66,7 @@ export function ColumnMappingCard({ roster, onChange }: ColumnMappingCardProps):
                       : [NO_COLUMN, ...columnOptions]
                   }
                   value={mapping[field] ?? ''}
-                  onChange={(column) => onChange({ ...mapping, [field]: column || undefined })}
+                  onChange={(column) => onChange(assignColumn(mapping, field, column))}
                 />
               </FieldFrame>
             ))}

@@ -275,6 +275,14 @@ test('a full name column is guessed only when it must be the camper’s full nam
   assert.equal(guessFullName('Full name', 'First name', 'Last name'), undefined);
 });
 
+test('first and last name columns that are added to a guessed mapping replace its full name', async () => {
+  const file = buildCsvFile(['Name,Apellido,DOB,Cabin', 'Mary Ann,Smith,2019-01-31,Herons']);
+  const table = await readRosterFile(file.content);
+  const mapping = { ...guessMapping(table.columns), firstName: 'Name', lastName: 'Apellido' };
+  const { preview } = await parseRoster(table, { mapping, defaultDateOrder: 'mdy', today: TODAY });
+  assert.deepEqual(toValues(preview[0]), ['Mary Ann', 'Smith', '2019-01-31', 'Herons']);
+});
+
 test('every common spelling of a day parses as that day', () => {
   const formats = [
     ...[

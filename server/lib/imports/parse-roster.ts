@@ -1,6 +1,7 @@
 import { setImmediate } from 'node:timers/promises';
 import mapValues from 'lodash/mapValues.js';
-import type { DateOrder, ImportOptions, ImportPreview } from '@shared/api/imports';
+import omit from 'lodash/omit.js';
+import type { ColumnMapping, DateOrder, ImportOptions, ImportPreview } from '@shared/api/imports';
 import { IMPORT_FIELD_LABELS, getRequiredFields, type ImportField } from '@shared/import-fields';
 import type { RosterTable } from '@shared/tables/imports';
 import { createValidationError } from '../core/errors';
@@ -20,11 +21,16 @@ function formatAllergyCell(column: string, text = ''): string {
   return /^(yes|y|x|true)$/i.test(text) ? `${column.replace(/[,;]/g, '')}: yes` : text;
 }
 
+/** A caller that adds `firstName` and `lastName` to a guessed mapping overrides its `fullName`. */
+function omitUnusedFullName(mapping: ColumnMapping): ColumnMapping {
+  return mapping.firstName && mapping.lastName ? omit(mapping, 'fullName') : mapping;
+}
+
 export async function parseRoster(
   { columns, rows }: RosterTable,
   options: ImportOptions & { defaultDateOrder: DateOrder; today: string },
 ): Promise<ParsedRoster> {
-  const mapping = options.mapping ?? guessMapping(columns);
+  const mapping = omitUnusedFullName(options.mapping ?? guessMapping(columns));
   const unknownColumn = Object.values(mapping).find(
     (column) => column && !columns.includes(column),
   );
