@@ -1,4 +1,4 @@
-import { sql } from 'drizzle-orm';
+import { sql, type SQL } from 'drizzle-orm';
 import {
   bigint,
   boolean,
@@ -16,12 +16,19 @@ import { idColumn, instantColumn } from './columns';
 
 export const roleEnum = pgEnum('role', ROLES);
 
+/** Lowercases, and drops accents and apostrophes. */
+export function foldSearchText(value: SQL): SQL {
+  return sql`lower(regexp_replace(normalize(${value}, NFKD), '[\\u0300-\\u036f''’]', '', 'g'))`;
+}
+
 export const users = pgTable(
   'users',
   {
     id: idColumn(),
     email: text().notNull().unique(),
     name: text().notNull(),
+    /** Stored, so that a search does not fold every row. */
+    searchText: text().generatedAlwaysAs(foldSearchText(sql`name || ' ' || email`)),
     phone: text(),
     portraitKey: uuid(),
     /** Null while the account is pending approval. */

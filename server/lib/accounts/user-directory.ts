@@ -1,7 +1,7 @@
-import { and, eq, getTableColumns, sql, type SQL, type SQLWrapper } from 'drizzle-orm';
+import { and, eq, getTableColumns, sql, type SQL } from 'drizzle-orm';
 import type * as z from 'zod';
 import type { userRoutes, userSchema, UserStatus } from '@shared/api/users';
-import { users } from '@shared/tables/accounts';
+import { foldSearchText, users } from '@shared/tables/accounts';
 import { groupAssignments } from '@shared/tables/sessions';
 import { qualifyColumns, type Executor } from '../core/database';
 import { requireRow } from '../core/errors';
@@ -26,16 +26,12 @@ const groupIdsColumn = qualifyColumns(sql<string[]>`array(
   select ${groupAssignments.groupId}::text from ${groupAssignments}
   where ${groupAssignments.userId} = ${users.id} order by 1)`);
 
-/** Lowercases, and drops accents and apostrophes. */
-function foldText(text: SQLWrapper | string): SQL {
-  return sql`lower(regexp_replace(normalize(${text}, NFKD), ${"[\u0300-\u036f'’]"}, '', 'g'))`;
-}
-
 /** True when every term of `search` occurs in the user's name or email. */
 export function buildUserSearchCondition(search = ''): SQL | undefined {
-  const text = foldText(sql`${users.name} || ' ' || ${users.email}`);
   const terms = search.split(/\s+/).filter(Boolean);
-  return and(...terms.map((term) => sql`strpos(${text}, ${foldText(term)}) > 0`));
+  return and(
+    ...terms.map((term) => sql`strpos(${users.searchText}, ${foldSearchText(sql`${term}`)}) > 0`),
+  );
 }
 
 export async function listUsers(

@@ -3,9 +3,9 @@ import type { NodePgQueryResultHKT } from 'drizzle-orm/node-postgres';
 import type { PgInsertBase, PgTable } from 'drizzle-orm/pg-core';
 import type { Executor } from './database';
 
-/** A query of the rows in `json`, in the order of the table's columns. */
+/** A query of the rows in `json`, in the order of the table's writable columns. */
 export function selectJsonRecords(table: PgTable, json: string | Placeholder): SQL {
-  const columns = Object.entries(getTableColumns(table));
+  const columns = Object.entries(getTableColumns(table)).filter(([, column]) => !column.generated);
   const definitions = columns.map(
     ([key, column]) => sql`${sql.identifier(key)} ${sql.raw(column.getSQLType())}`,
   );

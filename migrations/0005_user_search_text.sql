@@ -1,0 +1,1 @@
+ALTER TABLE "users" ADD COLUMN "search_text" text GENERATED ALWAYS AS (lower(regexp_replace(normalize(name || ' ' || email, NFKD), '[\u0300-\u036f''’]', '', 'g'))) STORED;
