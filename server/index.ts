@@ -1,10 +1,10 @@
-import { once } from 'node:events';
 import { getSetupUrl } from './lib/accounts/setup';
 import { connectDatabase } from './lib/core/database';
 import { createLogger, redactError } from './lib/core/logger';
 import { migrateDatabase } from './lib/core/migrate';
 import { systemClock } from './lib/core/services';
 import { parseSettings } from './lib/core/settings';
+import { handleShutdownSignals } from './lib/core/shutdown-signals';
 import { createFaceEngine } from './lib/faces/engine/create-face-engine';
 import { createSmtpMailer } from './lib/mail/smtp-mailer';
 import { createDiskMediaStore } from './lib/media/media-store';
@@ -29,7 +29,7 @@ async function runUntilSignal(): Promise<void> {
   if (setupUrl) console.log(`Set up your camp at ${setupUrl}`);
   logger.info({ port: server.port, publicUrl: settings.PUBLIC_URL }, 'Server started');
 
-  await Promise.race([once(process, 'SIGTERM'), once(process, 'SIGINT')]);
+  await new Promise<void>((resolve) => handleShutdownSignals(resolve));
   await server.stop();
   mailer.close();
   await Promise.all([faceEngine.close(), db.$client.end()]);

@@ -62,3 +62,14 @@ test('idle workers exit', async (context) => {
   context.mock.timers.runAll();
   assert.equal((await Promise.all(exits)).length, 2);
 });
+
+for (const signal of ['SIGTERM', 'SIGINT']) {
+  test(`an operation finishes when ${signal} reaches the server’s whole process group`, async () => {
+    await killWorkers();
+    await createRenditions();
+    const operation = createRenditions();
+    await setImmediate();
+    listRunningWorkers().forEach((worker) => worker.kill(signal));
+    assert.deepEqual((await operation).full, image.content);
+  });
+}

@@ -1,3 +1,5 @@
+import { handleShutdownSignals } from './shutdown-signals';
+
 export type WorkerResponse = { result: unknown } | { error: unknown };
 
 function sendResponse(response: WorkerResponse): void {
@@ -14,5 +16,7 @@ export function serveRequests<Request>(
       (error: unknown) => sendResponse({ error }),
     );
   });
+  // systemd and Ctrl+C signal the workers too, and the server needs them to finish its requests.
+  handleShutdownSignals(() => {});
   process.on('disconnect', () => process.exit());
 }
