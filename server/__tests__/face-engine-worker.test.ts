@@ -59,7 +59,7 @@ test('a hung worker is killed after the timeout', async (context) => {
   await setImmediate();
   const exited = once(workers[0], 'exit');
   context.mock.timers.runAll();
-  await assert.rejects(call, /did not answer load/);
+  await assert.rejects(call, /face-worker did not answer/);
   assert.deepEqual(await exited, [null, 'SIGKILL']);
 });
 

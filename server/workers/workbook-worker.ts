@@ -1,10 +1,5 @@
+import { serveRequests } from '../lib/core/serve-requests';
 import { readWorkbookSheets } from '../lib/imports/reading/read-workbook';
-import {
-  runRosterTask,
-  type RosterResult,
-  type RosterTask,
-} from '../lib/imports/reading/roster-task';
+import { runRosterTask, type RosterTask } from '../lib/imports/reading/roster-task';
 
-export default function readWorkbookRoster(task: RosterTask): RosterResult {
-  return runRosterTask(task, readWorkbookSheets);
-}
+serveRequests(async (task: RosterTask) => runRosterTask(task, readWorkbookSheets));

@@ -1,4 +1,4 @@
-import { fork } from 'node:child_process';
+import { fork, type Serializable } from 'node:child_process';
 import { once } from 'node:events';
 import os from 'node:os';
 import { resolveWorkerPath } from '../../workers/resolve-worker';
@@ -27,7 +27,7 @@ export interface WorkerProcess<Request> {
  * Starts server/workers/<name>, which calls `serveRequests`. A process rather than a thread, so that
  * a native crash or the OOM killer spares the API.
  */
-export function startWorkerProcess<Request extends { method: string }>(
+export function startWorkerProcess<Request extends Serializable>(
   name: string,
 ): WorkerProcess<Request> {
   const child = fork(resolveWorkerPath(name), {
@@ -49,9 +49,7 @@ export function startWorkerProcess<Request extends { method: string }>(
 
   async function sendRequest<Result>(request: Request): Promise<Result> {
     const timeout = setTimeout(() => {
-      termination.abort(
-        new Error(`${name} did not answer ${request.method} in ${REQUEST_TIMEOUT_MS} ms`),
-      );
+      termination.abort(new Error(`${name} did not answer in ${REQUEST_TIMEOUT_MS} ms`));
       child.kill('SIGKILL');
     }, REQUEST_TIMEOUT_MS);
     try {

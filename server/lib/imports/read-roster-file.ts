@@ -1,9 +1,10 @@
 import { fileTypeFromBuffer } from 'file-type';
-import type { Piscina } from 'piscina';
+import pLimit from 'p-limit';
 import { ApiError } from '@shared/api-error';
 import type { RosterTable } from '@shared/tables/imports';
 import { createValidationError } from '../core/errors';
 import { createWorkerPool } from '../core/worker-pool';
+import { startWorkerProcess } from '../core/worker-process';
 import { createTooLargeError, createUnreadableFileError } from './reading/file-errors';
 import type { RosterResult, RosterTask } from './reading/roster-task';
 
@@ -12,23 +13,31 @@ const ZIP_SIGNATURE = 'PK\x03\x04';
 
 // Loading the parsers is much of a read's time, so each format has its own worker.
 const csvPool = createWorkerPool<RosterTask, RosterResult>('csv-worker');
-const workbookPool = createWorkerPool<RosterTask, RosterResult>('workbook-worker');
+const limitWorkbookReads = pLimit(1);
 
-async function selectPool(content: Buffer): Promise<Piscina<RosterTask, RosterResult>> {
-  if (content.toString('latin1', 0, ZIP_SIGNATURE.length) === ZIP_SIGNATURE) return workbookPool;
-  const fileType = await fileTypeFromBuffer(content).catch(() => {
+/** A large workbook takes hundreds of megabytes, which a thread would add to the API's memory. */
+async function readWorkbookInProcess(task: RosterTask, signal: AbortSignal): Promise<RosterResult> {
+  signal.throwIfAborted();
+  const worker = startWorkerProcess<RosterTask>('workbook-worker');
+  signal.addEventListener('abort', worker.stop);
+  return worker.sendRequest<RosterResult>(task).finally(worker.stop);
+}
+
+async function runReader(task: RosterTask, signal: AbortSignal): Promise<RosterResult> {
+  const signature = String.fromCharCode(...task.content.subarray(0, ZIP_SIGNATURE.length));
+  if (signature === ZIP_SIGNATURE) return limitWorkbookReads(readWorkbookInProcess, task, signal);
+  const fileType = await fileTypeFromBuffer(task.content).catch(() => {
     throw createUnreadableFileError();
   });
   if (fileType && /^(application|image)\//.test(fileType.mime)) throw createUnreadableFileError();
-  return csvPool;
+  return csvPool.run(task, { signal });
 }
 
-/** Parses in a worker thread, so that a large file does not delay scans. */
+/** Parses in a worker, so that a large file does not delay scans. */
 export async function readRosterFile(content: Buffer, sheetName?: string): Promise<RosterTable> {
   if (content.length === 0) throw createValidationError('This file is empty.');
-  const pool = await selectPool(content);
   const signal = AbortSignal.timeout(READ_TIMEOUT_MS);
-  const result = await pool.run({ content, sheetName }, { signal }).catch((error: unknown) => {
+  const result = await runReader({ content, sheetName }, signal).catch((error: unknown) => {
     if (!signal.aborted) throw error;
     throw createTooLargeError('This file takes too long to read. Copy the roster into a new file.');
   });

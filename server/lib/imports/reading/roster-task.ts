@@ -9,7 +9,7 @@ export interface RosterTask {
   sheetName?: string;
 }
 
-/** An `ApiError` loses its class between threads, so a refusal is returned as plain data. */
+/** An `ApiError` loses its class on its way from a worker, so a refusal is returned as plain data. */
 export type RosterResult =
   { table: RosterTable } | { refusal: Pick<ApiError, 'status' | 'code' | 'message'> };
 
