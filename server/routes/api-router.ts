@@ -1,3 +1,4 @@
+import { Readable } from 'node:stream';
 import express, { type RequestHandler, type Response, type Router } from 'express';
 import pLimit from 'p-limit';
 import { ApiError } from '@shared/api-error';
@@ -22,11 +23,8 @@ function sendResult(response: Response, route: Route, result: unknown): void {
     const { content, contentType, downloadName } = result as FileReply;
     if (downloadName) response.attachment(downloadName);
     response.type(contentType).send(content);
-  } else if (Buffer.isBuffer(result)) {
-    response
-      .status(route.status ?? 200)
-      .type('json')
-      .send(result);
+  } else if (result instanceof Readable) {
+    result.pipe(response.status(route.status ?? 200).type('json'));
   } else {
     response.status(route.status ?? 200).json(route.response.parse(result));
   }

@@ -1,3 +1,4 @@
+import type { Readable } from 'node:stream';
 import type { Request, Response } from 'express';
 import type * as z from 'zod';
 import type { ParsedRouteInput, Route } from '@shared/api/route';
@@ -19,9 +20,9 @@ type RouteContext<R extends Route> = ParsedRouteInput<R> & {
 } & (R['access'] extends 'public' ? unknown : { principal: Principal }) &
   (R extends { upload: object } ? { file: UploadedFile } : unknown);
 
-/** A Buffer is JSON that the handler has already passed through `route.response`. */
+/** A Readable is JSON that the handler has already passed through `route.response`. */
 type RouteResult<R extends Route> = R['response'] extends z.ZodType
-  ? z.input<R['response']> | Buffer
+  ? z.input<R['response']> | Readable
   : R['response'] extends 'file'
     ? FileReply
     : void;

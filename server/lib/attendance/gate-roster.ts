@@ -1,3 +1,4 @@
+import { Readable } from 'node:stream';
 import { sql } from 'drizzle-orm';
 import type { CamperDay } from '@shared/api/attendance';
 import { gateRoutes } from '@shared/api/gate';
@@ -12,7 +13,6 @@ import { getGateCampersRevision, listGateCampers } from './gate-campers';
 
 const campersSchema = gateRoutes.getRoster.response.shape.campers;
 const otherFieldsSchema = gateRoutes.getRoster.response.omit({ campers: true });
-const NULL_JSON = Buffer.from('null');
 
 const getCachedCampersJson = createRevisionCache<Buffer>();
 
@@ -37,7 +37,7 @@ export async function getGateRosterJson(
   services: Services,
   principal: Principal,
   knownRevision: string | undefined,
-): Promise<Buffer> {
+): Promise<Readable> {
   const { db } = services;
   const [revision, statuses] = await Promise.all([
     getGateCampersRevision(db, principal),
@@ -45,7 +45,7 @@ export async function getGateRosterJson(
   ]);
   const campersJson =
     revision === knownRevision
-      ? NULL_JSON
+      ? 'null'
       : await getCachedCampersJson(db, revision, () => buildCampersJson(services, principal));
   const otherFields = otherFieldsSchema.parse({
     day: principal.today,
@@ -54,5 +54,5 @@ export async function getGateRosterJson(
     camperDays: statuses,
   });
   const openObject = JSON.stringify(otherFields).slice(0, -1);
-  return Buffer.concat([Buffer.from(`${openObject},"campers":`), campersJson, Buffer.from('}')]);
+  return Readable.from([`${openObject},"campers":`, campersJson, '}']);
 }
