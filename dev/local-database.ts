@@ -39,5 +39,8 @@ export async function createDatabaseIfMissing(databaseUrl: string): Promise<void
   const name = decodeURIComponent(new URL(databaseUrl).pathname.slice(1));
   const lookup = `select from pg_database where datname = ${pg.escapeLiteral(name)}`;
   const { rowCount } = await queryServer(databaseUrl, lookup);
-  if (!rowCount) await queryServer(databaseUrl, `create database ${pg.escapeIdentifier(name)}`);
+  if (rowCount) return;
+  // A cluster that was installed under the C locale defaults to SQL_ASCII.
+  const options = `encoding 'UTF8' template template0`;
+  await queryServer(databaseUrl, `create database ${pg.escapeIdentifier(name)} ${options}`);
 }
