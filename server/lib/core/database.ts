@@ -13,8 +13,6 @@ const KEEP_ALIVE_DELAY_MS = 30_000;
 /** Time for the owner of a dead client to release it. */
 const RECLAIM_DELAY_MS = 500;
 
-export const DRIZZLE_OPTIONS = { casing: 'snake_case' } as const;
-
 /**
  * Drizzle does not release a client whose BEGIN fails, nor does the Socket.IO adapter release its
  * dropped listener. Each would cost a pool slot permanently, until no request could be served.
@@ -52,7 +50,7 @@ export function connectDatabase(url: string, logger: Logger, poolSize = POOL_SIZ
   pool.on('error', logConnectionError);
   pool.on('connect', (client) => client.on('error', logConnectionError));
   reclaimDeadClients(pool);
-  return drizzle(pool, DRIZZLE_OPTIONS);
+  return drizzle(pool, { casing: 'snake_case' });
 }
 
 export function getDatabaseError(error: unknown): pg.DatabaseError | null {
