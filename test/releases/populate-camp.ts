@@ -63,7 +63,7 @@ async function populateCamper(camp, { parent, camper }) {
   ];
 }
 
-async function populateCustody(camp, { parent }) {
+async function populateCustody(camp, { parent, sibling }) {
   const { director } = camp;
   const restrictedParent = await camp.createUser('parent', { name: 'Victor Hale' });
   const camper = await camp.createCamper({ firstName: 'Ivy', parents: [parent, restrictedParent] });
@@ -75,6 +75,11 @@ async function populateCustody(camp, { parent }) {
     note: 'Court order on file',
   });
   await upload(director, `/custody-restrictions/${restriction.id}/photo`, createTestImage());
+  const liftedRestriction = await post(director, '/custody-restrictions', {
+    camperId: sibling.id,
+    name: restrictedParent.name,
+  });
+  await getSuccessBody(director.api.delete(`/custody-restrictions/${liftedRestriction.id}`));
   await put(parent, `/campers/${camper.id}/photo-opt-out`, { optedOut: true });
   return [`/custody-restrictions/${restriction.id}/photo`];
 }
