@@ -1,5 +1,6 @@
 import { spawn } from 'node:child_process';
 import { once } from 'node:events';
+import { readFileSync } from 'node:fs';
 import { createServer } from 'node:net';
 import { connectDatabase } from '@/server/lib/core/database';
 import { createLogger } from '@/server/lib/core/logger';
@@ -9,6 +10,8 @@ import { seedTestCamp } from './factories';
 import { startSmtpServer } from './smtp-server';
 import { createTestEnvironment } from './test-environment';
 import { waitUntil } from './wait-until';
+
+const START_SCRIPT = JSON.parse(readFileSync('package.json', 'utf8')).scripts.start;
 
 export async function findFreePort() {
   const listener = createServer().listen(0);
@@ -20,7 +23,9 @@ export async function findFreePort() {
 
 /** Runs what `npm start` runs, and resolves once it has started. Needs `npm run build` first. */
 export async function spawnServer(variables: Record<string, string>) {
-  const child = spawn(process.execPath, ['dist/server/index.js'], {
+  // The script uses `exec`, so the child's pid is the server's.
+  const child = spawn(START_SCRIPT, {
+    shell: true,
     env: { PATH: process.env.PATH, TZ: 'UTC', PGAPPNAME: 'built-server', ...variables },
   });
   const exited = once(child, 'exit');
