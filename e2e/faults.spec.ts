@@ -34,6 +34,7 @@ test('every acknowledged write survives 20 kills, once', async ({ camp }) => {
   const stream = startWriteStream(camp, album.id);
   let serverProcess = camp.serverProcess;
   for (let killIndex = 0; killIndex < KILL_COUNT; killIndex += 1) {
+    await stream.waitForNextUpload();
     await setTimeout(100 + killIndex * 13);
     await serverProcess.kill();
     serverProcess = await camp.spawnProcess();
@@ -66,6 +67,7 @@ async function cutServerConnections({ db }) {
 test('cut database connections lose no acknowledged write', async ({ camp }) => {
   const { album } = await createTaggingFixture(camp);
   const stream = startWriteStream(camp, album.id);
+  await stream.waitForNextUpload();
   for (let cutIndex = 0; cutIndex < 30; cutIndex += 1) {
     await setTimeout(100);
     await cutServerConnections(camp);
