@@ -112,19 +112,19 @@ async function populatePhotos(camp, { parent, camper, album }) {
   const referencePath = `/campers/${camper.id}/face-profile/photos`;
   const reference = await upload(parent, referencePath, drawFace('#dcf3ef'));
   const photo = await upload(director, '/photos', drawFace('#ffe6dc'), { albumId: album.id });
-  const unwanted = await upload(director, '/photos', createTestImage(), { albumId: album.id });
+  const takedownPhoto = await upload(director, '/photos', createTestImage(), { albumId: album.id });
   await camp.waitForJobs(120_000);
-  for (const { id } of [photo, unwanted]) {
+  for (const { id } of [photo, takedownPhoto]) {
     await put(director, `/photos/${id}/tags/${camper.id}`, { status: 'confirmed' });
   }
   await post(director, `/albums/${album.id}/release`, {
-    photoIds: [photo.id, unwanted.id],
+    photoIds: [photo.id, takedownPhoto.id],
     shownCamperIds: [camper.id],
   });
   // An album's alert waits until its uploads have paused.
   camp.clock.advanceMinutes(2);
   await runDelayedJobs(camp.db);
-  await post(parent, `/photos/${unwanted.id}/takedown`, { reason: 'She asked us to' });
+  await post(parent, `/photos/${takedownPhoto.id}/takedown`, { reason: 'She asked us to' });
   const [takedown] = (await getSuccessBody(director.api.get('/photo-takedowns'))).items;
   await post(director, `/photo-takedowns/${takedown.id}/decision`, { decision: 'remove' });
   await post(parent, `/photos/${photo.id}/takedown`, { reason: 'Her eyes are closed' });

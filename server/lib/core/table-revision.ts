@@ -29,7 +29,7 @@ type RevisionCache<Value> = (
 ) => Promise<Value>;
 
 /**
- * Keeps the value of the last revision asked for, and concurrent callers share one build. Read the
+ * Keeps the value of the last requested revision, and concurrent callers share one build. Read the
  * revision first, so that a write during the build makes the next call build again.
  */
 export function createRevisionCache<Value>(): RevisionCache<Value> {

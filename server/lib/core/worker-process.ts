@@ -25,7 +25,7 @@ export interface WorkerProcess<Request> {
 
 /**
  * Starts server/workers/<name>, which calls `serveRequests`. A process rather than a thread, so that
- * a native crash or the OOM killer spares the API.
+ * a native crash or the OOM killer does not end the API process.
  */
 export function startWorkerProcess<Request extends Serializable>(
   name: string,

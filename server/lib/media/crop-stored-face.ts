@@ -5,7 +5,7 @@ import type { MediaStore } from './media-store';
 import type { FaceCrop } from './processing/crop-face';
 import { readImage } from './stored-images';
 
-// A review grid asks for many crops at once, and each holds a whole photo until it is done.
+// A review grid requests many crops concurrently, and each keeps a whole photo in memory.
 const limitConcurrency = pLimit(2);
 
 export function cropStoredFace(

@@ -14,7 +14,7 @@ type OperationValue<Method extends keyof ImageOperations> = Awaited<
 const limitConcurrency = pLimit(MAX_WORKER_COUNT);
 const idleWorkers: { worker: ImageWorker; idleTimer: NodeJS.Timeout }[] = [];
 
-/** Takes the most recently used worker, so that a spare one reaches its idle timeout. */
+/** Takes the most recently used worker, so that an unused one reaches its idle timeout. */
 function acquireWorker(): ImageWorker {
   for (let entry = idleWorkers.pop(); entry; entry = idleWorkers.pop()) {
     clearTimeout(entry.idleTimer);
