@@ -164,6 +164,13 @@ async function populateOffice(camp, { staff }) {
     sponsorId: sponsor.id,
     method: 'check',
   });
+  const session = await post(director, '/sessions', {
+    name: 'Sailing',
+    startDate: addDays(camp.today, -7),
+    endDate: addDays(camp.today, 7),
+    fee: 300,
+  });
+  await getSuccessBody(director.api.patch(`/sessions/${session.id}`, { weekdays: [1, 2, 3] }));
   await post(director, '/alumni', { name: 'Noor Haddad', lastSessionYear: 2021 });
   return [];
 }
