@@ -1,10 +1,10 @@
 import { fileTypeFromBuffer } from 'file-type';
 import pLimit from 'p-limit';
-import { ApiError } from '@shared/api-error';
 import type { RosterTable } from '@shared/tables/imports';
 import { createValidationError } from '../core/errors';
 import { createWorkerPool } from '../core/worker-pool';
 import { startWorkerProcess } from '../core/worker-process';
+import { unwrapResult } from '../core/worker-result';
 import { createTooLargeError, createUnreadableFileError } from './reading/file-errors';
 import type { RosterResult, RosterTask } from './reading/roster-task';
 
@@ -41,6 +41,5 @@ export async function readRosterFile(content: Buffer, sheetName?: string): Promi
     if (!signal.aborted) throw error;
     throw createTooLargeError('This file takes too long to read. Copy the roster into a new file.');
   });
-  if ('table' in result) return result.table;
-  throw new ApiError(result.refusal.status, result.refusal.code, result.refusal.message);
+  return unwrapResult(result);
 }

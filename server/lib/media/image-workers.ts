@@ -1,7 +1,7 @@
 import pLimit from 'p-limit';
-import { ApiError } from '@shared/api-error';
-import type { ImageOperations, ImageRequest, ImageResult } from '../../workers/image-worker';
+import type { ImageOperations, ImageRequest } from '../../workers/image-worker';
 import { startWorkerProcess, type WorkerProcess } from '../core/worker-process';
+import { unwrapResult, type WorkerResult } from '../core/worker-result';
 
 const MAX_WORKER_COUNT = 2;
 const IDLE_TIMEOUT_MS = 60_000;
@@ -42,10 +42,8 @@ export function runImageOperation<Method extends keyof ImageOperations>(
   return limitConcurrency(async (): Promise<OperationValue<Method>> => {
     const worker = acquireWorker();
     const result = await worker
-      .sendRequest<ImageResult<OperationValue<Method>>>({ method, args })
+      .sendRequest<WorkerResult<OperationValue<Method>>>({ method, args })
       .finally(() => releaseWorker(worker));
-    if ('value' in result) return result.value;
-    const { status, code, message, fields } = result.refusal;
-    throw new ApiError(status, code, message, fields);
+    return unwrapResult(result);
   });
 }
