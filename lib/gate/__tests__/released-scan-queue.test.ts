@@ -1,4 +1,4 @@
-import { existsSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import sortBy from 'lodash/sortBy.js';
 import { network } from '@/test/native/fake-api';
 import { buildCamper, checkIn, listPostedScans, stubGate } from '@/test/native/fake-gate';
@@ -9,12 +9,7 @@ import { scanQueueStore } from '../scan-queue';
 
 const SYNC_DURATION_MS = 60_000;
 
-/** A release has a queue fixture only when it changed the queue's format. */
-const versions = listReleasedVersions().filter((version) =>
-  existsSync(getFixturePaths(version).scanQueue),
-);
-
-describe.each(versions)('on a device that release %s left', (version) => {
+describe.each(listReleasedVersions())('on a device that release %s left', (version) => {
   const entries = JSON.parse(readFileSync(getFixturePaths(version).scanQueue, 'utf8'));
   const storedScans = sortBy(
     Object.keys(entries)
